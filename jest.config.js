@@ -1,0 +1,44 @@
+// These ship as ES modules only, so Jest has to transform them.
+const esmPackages = [
+  "lodash-es",
+  "htmlparser2",
+  "domhandler",
+  "domutils",
+  "dom-serializer",
+  "domelementtype",
+  "entities",
+  "@exodus",
+  "pdfjs-dist",
+  "expo",
+  "@expo",
+  "react-native",
+  "@react-native",
+];
+
+const common = {
+  moduleNameMapper: { "^@/(.*)$": "<rootDir>/$1" },
+  transformIgnorePatterns: [`/node_modules/(?!(${esmPackages.join("|")}))`],
+  modulePathIgnorePatterns: ["<rootDir>/dist", "<rootDir>/bench/node_modules"],
+};
+
+/** `x.phone.test.ts` runs once as each phone; `x.ios.test.ts` and `x.android.test.ts` as one. */
+const phone = (platform) => ({
+  ...common,
+  displayName: platform,
+  preset: `jest-expo/${platform}`,
+  testMatch: [`**/*.(phone|${platform}).test.ts`],
+});
+
+module.exports = {
+  projects: [
+    {
+      ...common,
+      displayName: "node",
+      testEnvironment: "node",
+      testMatch: ["**/*.test.ts", "!**/*.(phone|ios|android).test.ts"],
+      transform: { "\\.m?[jt]sx?$": "babel-jest" },
+    },
+    phone("ios"),
+    phone("android"),
+  ],
+};
