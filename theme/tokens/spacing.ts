@@ -1,0 +1,26 @@
+export const space = { xs: 4, sm: 8, md: 16, lg: 24, xl: 32, xxl: 48 } as const;
+
+export const radius = { cover: 4, button: 8, menu: 12, sheet: 16, round: 999 } as const;
+
+export const size = {
+  touch: 44,
+  pill: 40,
+  header: 52,
+  row: 56,
+  icon: 24,
+  smallIcon: 18,
+  largeIcon: 32,
+  emptyIcon: 48,
+  playButton: 72,
+  portrait: 48,
+  largePortrait: 112,
+  miniCover: 30,
+  progressBar: 3,
+  quoteRule: 4,
+  /** The widest that the book's column, a sheet or a list becomes. */
+  column: 600,
+} as const;
+
+export const opacity = { pressed: 0.6, disabled: 0.4 } as const;
+
+export const duration = { short: 180 } as const;
