@@ -1,0 +1,120 @@
+import type { Span } from "@/features/text/span";
+
+/** Milliseconds since the Unix epoch. */
+type Timestamp = number;
+
+export interface Book {
+  id: string;
+  title: string;
+  author: string | null;
+  /** A BCP 47 primary subtag, such as "en". */
+  language: string;
+  format: "epub" | "pdf";
+  contentHash: string;
+  /** Paths are relative, since the iOS container moves on update. */
+  filePath: string;
+  coverPath: string | null;
+  importedAt: Timestamp;
+  lastOpenedAt: Timestamp | null;
+  chapterCount: number;
+  totalChars: number;
+}
+
+/** Chapters are never empty, and together they cover the book exactly. */
+export interface Chapter extends Span {
+  index: number;
+  title: string;
+}
+
+/** What narration and search need of a chapter. */
+export interface ChapterText {
+  charStart: number;
+  /** The chapter's words. Each block ends in a line feed. */
+  text: string;
+  /** Ascending, from `charStart`. A sentence runs to the next one, trailing space included. */
+  sentenceStarts: number[];
+  /** Ascending and apart: what is shown but not spoken, such as note markers. */
+  silent: Span[];
+}
+
+/**
+ * A few thousand characters of a cleaned chapter, well formed on their own and cut between
+ * sentences. Its text nodes outside `rt` and `rp` spell exactly the chapter's text from
+ * `charStart`. Images are `<img data-image="name">` and links are `<a data-link="name">`.
+ */
+export interface HtmlSlice {
+  charStart: number;
+  html: string;
+}
+
+/** Where each `data-link` name leads. */
+export type LinkTargets = Record<string, number>;
+
+export interface Position {
+  bookId: string;
+  chapterIndex: number;
+  sentenceIndex: number;
+  charOffset: number;
+  updatedAt: Timestamp;
+}
+
+interface MarkBase {
+  id: string;
+  bookId: string;
+  createdAt: Timestamp;
+}
+
+export const HIGHLIGHT_COLORS = ["yellow", "green", "blue", "pink"] as const;
+export type HighlightColor = (typeof HIGHLIGHT_COLORS)[number];
+
+export interface Highlight extends MarkBase, Span {
+  chapterIndex: number;
+  text: string;
+  color: HighlightColor;
+  note: string | null;
+}
+
+export interface Bookmark extends MarkBase {
+  chapterIndex: number;
+  charOffset: number;
+  label: string;
+}
+
+export type SimplifyLevel = 1 | 2 | 3;
+
+/** An overlay on whole sentences. It moves no offset. */
+export interface Simplification extends MarkBase, Span {
+  chapterIndex: number;
+  originalText: string;
+  simplifiedText: string;
+  level: SimplifyLevel;
+  active: boolean;
+}
+
+export type AskMode = "explain" | "summary" | "define" | "keyidea";
+
+export interface AskNote extends MarkBase, Span {
+  mode: AskMode;
+  answer: string;
+}
+
+/** Everything that a reader adds to one book. */
+export interface Marks {
+  highlights: Highlight[];
+  bookmarks: Bookmark[];
+  simplifications: Simplification[];
+  askNotes: AskNote[];
+}
+
+export interface Settings {
+  appearance: "light" | "dark" | "system";
+  /** The chosen narrator for each language. */
+  narratorIds: Record<string, string>;
+  /** The answer about voices that do not say whether they are remote; null until asked. */
+  allowUnlabelledVoices: boolean | null;
+  speed: number;
+  fontSize: number;
+  focusMode: boolean;
+  focusDim: number;
+  cacheLimitMb: number;
+}

@@ -1,0 +1,11 @@
+/** A message, unlike a timer, is not held back by 4 ms when nested or by 1 s in a hidden tab. */
+export function giveWay(): Promise<void> {
+  return new Promise((resolve) => {
+    const { port1, port2 } = new MessageChannel();
+    port1.onmessage = () => {
+      port1.close();
+      resolve();
+    };
+    port2.postMessage(null);
+  });
+}

@@ -1,0 +1,97 @@
+import type { Chapter, Settings } from "@/database/model";
+import type { ShownChapter } from "@/features/text/shownChapter";
+import type { Span } from "@/features/text/span";
+
+export interface NarratedBook {
+  id: string;
+  language: string;
+  chapters: Chapter[];
+  /** The chapter as it is shown now. */
+  loadChapter(index: number): Promise<ShownChapter>;
+}
+
+export interface Narrator {
+  id: string;
+  name: string;
+  /** Which of the six portraits is theirs, from 0. */
+  portrait: number;
+  /** A short quiet line, such as the accent. */
+  description: string;
+  voiceRef: string;
+}
+
+/** The narrators on offer for one language. */
+export interface Cast {
+  narrators: Narrator[];
+  /** The one who reads this language now. */
+  chosen: Narrator | null;
+  hasNaturalVoice: boolean;
+}
+
+/** The one position: the sentence that eye and ear are on. */
+export interface Playhead extends Span {
+  chapterIndex: number;
+  sentenceIndex: number;
+  sentenceCount: number;
+}
+
+/** Every status but "paused" and "finished" means that the listener wants sound. */
+export type PlaybackStatus = "paused" | "playing" | "preparing" | "textOnly" | "finished";
+
+export interface NarrationState {
+  bookId: string | null;
+  /** Keeps its identity until it moves. */
+  playhead: Playhead | null;
+  status: PlaybackStatus;
+  narrator: Narrator | null;
+  /** How much of the window ahead is ready, from 0 to 1. */
+  readyAhead: number;
+  /** At the current speed. */
+  chapterLeftMs: number;
+}
+
+export type NarrationNotice =
+  | { kind: "noVoice"; language: string }
+  /** The engine does not say whether its voices are remote, and the listener has not been asked. */
+  | { kind: "consentNeeded" }
+  | { kind: "voiceReplaced"; narrator: Narrator }
+  | { kind: "notReady" }
+  | { kind: "tooManyFailures" }
+  | { kind: "audioRefused" }
+  | { kind: "chapterUnreadable" };
+
+export type NarrationSettings = Pick<
+  Settings,
+  "speed" | "narratorIds" | "allowUnlabelledVoices" | "cacheLimitMb"
+>;
+
+/** What the app calls. It owns the position of the open book, playing or not. */
+export interface Narration {
+  readonly state: NarrationState;
+  subscribe(listener: (state: NarrationState) => void): () => void;
+  onNotice(listener: (notice: NarrationNotice) => void): () => void;
+
+  /** Pauses any other book, and resolves once the playhead is set. The window starts to fill. */
+  open(book: NarratedBook, offset: number): Promise<void>;
+  close(): void;
+
+  play(): void;
+  pause(): void;
+  /** Moves to the sentence at the offset. Within the playhead's chapter, it does so at once. */
+  seek(offset: number): void;
+  skipSentence(step: 1 | -1): void;
+  skipChapter(step: 1 | -1): void;
+
+  /** Called at start and on every change. A new speed or narrator takes effect from here. */
+  configure(settings: NarrationSettings): void;
+  /** What is shown for this span has changed, and `loadChapter` now gives the new text. */
+  textChanged(span: Span): void;
+  setForeground(inFront: boolean): void;
+
+  castFor(language: string): Promise<Cast>;
+  /** Pauses the book and lets the narrator say a line. */
+  playSample(narrator: Narrator, language: string): void;
+
+  cacheBytes(): Promise<number>;
+  clearCache(): Promise<void>;
+}

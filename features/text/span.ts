@@ -1,0 +1,22 @@
+/**
+ * A half-open stretch of a book. Every offset in the app counts UTF-16 units from the start of the
+ * book's original text, which is its chapters' plain texts laid end to end.
+ */
+export interface Span {
+  charStart: number;
+  charEnd: number;
+}
+
+export function overlaps(a: Span, b: Span): boolean {
+  return a.charStart < b.charEnd && b.charStart < a.charEnd;
+}
+
+export function contains(span: Span, offset: number): boolean {
+  return span.charStart <= offset && offset < span.charEnd;
+}
+
+/** How far through `span` the offset lies, from 0 to 1. */
+export function progressThrough(span: Span, offset: number): number {
+  const fraction = (offset - span.charStart) / (span.charEnd - span.charStart);
+  return Math.min(1, Math.max(0, fraction));
+}
