@@ -1,5 +1,9 @@
+import sortedLastIndex from "lodash-es/sortedLastIndex";
+import sortedLastIndexBy from "lodash-es/sortedLastIndexBy";
 import type { ChapterText, Simplification, SimplifyLevel } from "@/database/model";
-import type { Span } from "./span";
+import { splitSentences } from "./sentences";
+import { contains, type Span } from "./span";
+import { spokenForm } from "./spoken";
 
 /**
  * A simplified passage, split into its own sentences. Each borrows a share of the offsets that the
@@ -12,20 +16,99 @@ export interface Rewrite extends Span {
 }
 
 /** A chapter's sentences as the reader sees and hears them, with simplifications laid over. */
-export declare class ShownChapter {
-  /** Takes any of the book's simplifications, and uses the active ones inside this chapter. */
-  constructor(original: ChapterText, simplifications?: readonly Simplification[]);
-  readonly original: ChapterText;
+export class ShownChapter {
   readonly rewrites: Rewrite[];
   readonly sentenceStarts: readonly number[];
-  get sentenceCount(): number;
+  private readonly charEnd: number;
+  /** The rewritten sentences, by where they start. */
+  private readonly rewritten = new Map<number, string>();
+
+  /** Takes any of the book's simplifications, and uses the active ones inside this chapter. */
+  constructor(
+    readonly original: ChapterText,
+    simplifications: readonly Simplification[] = [],
+  ) {
+    const { charStart, text, sentenceStarts } = original;
+    this.charEnd = charStart + text.length;
+    this.rewrites = simplifications
+      .filter((each) => each.active && each.charStart >= charStart && each.charEnd <= this.charEnd)
+      .sort((a, b) => a.charStart - b.charStart)
+      .map(toRewrite);
+    for (const { sentences } of this.rewrites) {
+      for (const sentence of sentences) this.rewritten.set(sentence.charStart, sentence.text);
+    }
+    this.sentenceStarts = this.rewrites.length
+      ? sentenceStarts
+          .filter((start) => !this.rewrites.some((rewrite) => contains(rewrite, start)))
+          .concat([...this.rewritten.keys()])
+          .sort((a, b) => a - b)
+      : sentenceStarts;
+  }
+
+  get sentenceCount(): number {
+    return this.sentenceStarts.length;
+  }
+
   /** The sentence that holds the offset, or the nearest one. */
-  indexAt(offset: number): number;
-  spanOf(index: number): Span;
+  indexAt(offset: number): number {
+    return Math.max(0, sortedLastIndex(this.sentenceStarts, offset) - 1);
+  }
+
+  spanOf(index: number): Span {
+    return {
+      charStart: this.sentenceStarts[index],
+      charEnd: this.sentenceStarts[index + 1] ?? this.charEnd,
+    };
+  }
+
   /** The smallest span of whole sentences that holds `span`. */
-  wholeSentences(span: Span): Span;
+  wholeSentences({ charStart, charEnd }: Span): Span {
+    return {
+      charStart: this.spanOf(this.indexAt(charStart)).charStart,
+      charEnd: this.spanOf(this.indexAt(Math.max(charStart, charEnd - 1))).charEnd,
+    };
+  }
+
   /** Trimmed. */
-  shownText(index: number): string;
+  shownText(index: number): string {
+    const { charStart, charEnd } = this.spanOf(index);
+    return (this.rewritten.get(charStart) ?? this.originalText(charStart, charEnd)).trim();
+  }
+
   /** What the voice is given; empty for a sentence that is shown but not spoken. */
-  spokenText(index: number): string;
+  spokenText(index: number): string {
+    const span = this.spanOf(index);
+    return spokenForm(this.rewritten.get(span.charStart) ?? this.withoutSilent(span));
+  }
+
+  private originalText(from: number, to: number): string {
+    const { charStart, text } = this.original;
+    return text.substring(from - charStart, Math.max(from, to) - charStart);
+  }
+
+  private withoutSilent({ charStart, charEnd }: Span): string {
+    const { silent } = this.original;
+    let next = sortedLastIndexBy(silent, { charStart, charEnd: charStart }, (span) => span.charEnd);
+    let kept = "";
+    let from = charStart;
+    for (; next < silent.length && silent[next].charStart < charEnd; next++) {
+      kept += this.originalText(from, silent[next].charStart);
+      from = silent[next].charEnd;
+    }
+    return kept + this.originalText(from, charEnd);
+  }
+}
+
+function toRewrite({ id, level, charStart, charEnd, simplifiedText }: Simplification): Rewrite {
+  // Each sentence needs an offset of its own. Any that a tiny passage has none for join the last.
+  const room = charEnd - charStart;
+  const starts = simplifiedText ? splitSentences(simplifiedText).slice(0, room) : [0];
+  const spare = (room - starts.length) / Math.max(1, simplifiedText.length);
+  const offsets = starts.map((start, index) => charStart + index + Math.floor(start * spare));
+  const sentences = starts.map((start, index) => ({
+    charStart: offsets[index],
+    charEnd: offsets[index + 1] ?? charEnd,
+    text: simplifiedText.slice(start, starts[index + 1]),
+  }));
+  return { id, level, charStart, charEnd, sentences };
 }

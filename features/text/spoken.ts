@@ -1,0 +1,19 @@
+/** Joiners are kept inside Arabic and Indic words, where they are part of the spelling. */
+const INVISIBLE =
+  /[\u00ad\u034f\u061c\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufe00-\ufe0f\ufeff\ufffc\ufffd]|(?<![\u0600-\u0dff])[\u200c\u200d]/g;
+/** Daggers, bullets, boxes and fleurons; rows of asterisks; rules and dot leaders. */
+const ORNAMENT =
+  /[†‡•‣⁂⁃⁎⁑※\u2500-\u25ff★☆☙☛-☞\u2700-\u27bf]|(?<!\S)\*(?:\s*\*)+(?!\S)|[_=~]{3,}|(?:\. ?){6,}/g;
+const LIGATURE = /[\ufb00-\ufb06]/g;
+const SAYABLE = /[\p{L}\p{N}]/u;
+
+/** What a voice is given for shown words. Empty where there is nothing to say. */
+export function spokenForm(shown: string): string {
+  const spoken = shown
+    .replace(INVISIBLE, "")
+    .replace(ORNAMENT, " ")
+    .replace(LIGATURE, (ligature) => ligature.normalize("NFKC"))
+    .replace(/\s+/g, " ")
+    .trim();
+  return SAYABLE.test(spoken) ? spoken : "";
+}
