@@ -1,0 +1,36 @@
+import { reloadAppAsync } from "expo";
+import * as Speech from "expo-speech";
+import { AppState } from "react-native";
+
+let hasMounted = false;
+let engineHasAnswered = false;
+
+/**
+ * expo-speech connects to Android's engine once and never again, so a lost engine comes back only
+ * with a reload. The place is already saved. Called on each mount of the root component.
+ */
+export function recoverSpeechEngine(): void {
+  // A second mount means that the activity was destroyed, and the engine was shut down with it.
+  if (hasMounted) return reload();
+  hasMounted = true;
+  void checkEngine();
+  AppState.addEventListener("change", (state) => {
+    if (state === "active") void checkEngine();
+  });
+}
+
+/** The engine's own process can die too, and listing its voices then fails. */
+async function checkEngine(): Promise<void> {
+  try {
+    await Speech.getAvailableVoicesAsync();
+    engineHasAnswered = true;
+  } catch {
+    // An engine that never answered would fail after each reload as well.
+    if (engineHasAnswered) reload();
+  }
+}
+
+function reload(): void {
+  engineHasAnswered = false;
+  void reloadAppAsync("The speech engine was shut down");
+}

@@ -1,0 +1,2 @@
+/** Only Android shuts a speech engine down under a running app. */
+export function recoverSpeechEngine(): void {}
