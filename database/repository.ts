@@ -16,6 +16,25 @@ export class DiskFullError extends Error {
   }
 }
 
+/** Every call rejects with this, and changes nothing, after a newer release has used the library. */
+export class NewerFormatError extends Error {
+  constructor() {
+    super("Your library was saved by a newer version of this app. Update the app to open it.");
+  }
+}
+
+export class DamagedBookError extends Error {
+  constructor() {
+    super("Part of this book is missing or damaged. Delete the book and import it again.");
+  }
+}
+
+export class BookGoneError extends Error {
+  constructor() {
+    super("This book is no longer in your library.");
+  }
+}
+
 export interface ShelvedBook {
   book: Book;
   position: Position | null;
@@ -42,7 +61,10 @@ export interface Repository {
   startDraft(format: Book["format"]): BookDraft;
   updateBook(id: string, changes: Partial<Pick<Book, "title" | "lastOpenedAt">>): Promise<Book>;
   deleteBook(id: string): Promise<void>;
-  /** Removes what a killed import or deletion left. Safe while other work goes on. */
+  /**
+   * Removes what a killed import or deletion left, and restores lost or damaged book records, so
+   * list the books again afterwards. Safe while other work goes on.
+   */
   sweep(): Promise<void>;
 
   openSource(book: Book): Promise<ByteSource>;
@@ -53,6 +75,7 @@ export interface Repository {
   readChapterHtml(bookId: string, index: number): Promise<HtmlSlice[]>;
   readLinkTargets(bookId: string): Promise<LinkTargets>;
 
+  /** Does nothing for a deleted book, where `updateBook` and `saveMark` give `BookGoneError`. */
   savePosition(position: Position): Promise<void>;
 
   /** Each list in the order of creation. */

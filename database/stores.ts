@@ -1,0 +1,43 @@
+import type { ByteSource, FileStore, PickedFile } from "./fileStore";
+
+/** Small values by key. Only a write or removal of one key is taken to be atomic. */
+export interface RecordStore {
+  keys(): Promise<string[]>;
+  get(key: string): Promise<string | null>;
+  /** In the order of `keys`. */
+  getMany(keys: string[]): Promise<(string | null)[]>;
+  set(key: string, value: string): Promise<void>;
+  remove(key: string): Promise<void>;
+}
+
+export type NewFile = [path: string, content: string | Uint8Array];
+
+/** What the repository needs of files, beyond what the rest of the app does. */
+export interface LibraryFiles extends FileStore {
+  /** Writes files that nothing reads yet, as fast as the platform can. A failure may leave some. */
+  writeNew(files: NewFile[]): Promise<void>;
+  /** The text of each readable file under the folder, in no set order. */
+  readTexts(folder: string): Promise<string[]>;
+  /** The names of the folders directly inside, found without walking their files. */
+  subfolders(folder: string): Promise<string[]>;
+  /** Gives the copy's SHA-256 in hexadecimal. */
+  copyIn(file: PickedFile, path: string): Promise<string>;
+  /** Null where there is no such file, as for `imageUri`. */
+  open(path: string): Promise<ByteSource | null>;
+  imageUri(path: string): Promise<string | null>;
+}
+
+/** Marks the imports under way, for every tab to see. A claim ends when its process does. */
+export interface Claims {
+  /** Gives the function that ends the claim. */
+  claim(bookId: string): Promise<() => void>;
+  claimed(): Promise<string[]>;
+}
+
+/** The platform under the repository. A store with no room left rejects with `DiskFullError`. */
+export interface Stores {
+  records: RecordStore;
+  files: LibraryFiles;
+  claims: Claims;
+  newId(): string;
+}

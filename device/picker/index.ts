@@ -1,0 +1,26 @@
+import { Asset } from "expo-asset";
+import { getDocumentAsync } from "expo-document-picker";
+import type { PickedFile } from "@/database/fileStore";
+import { BOOK_TYPES, holdPicked, openAsset } from "./pickedFiles";
+
+export { releasePickedFile } from "./pickedFiles";
+
+/** Null where the reader closed the picker. Release the file when its import has ended. */
+export async function pickBookFile(): Promise<PickedFile | null> {
+  const { assets } = await getDocumentAsync({
+    type: BOOK_TYPES,
+    // Either of these would copy the whole file before its size can be checked.
+    base64: false,
+    copyToCacheDirectory: false,
+  });
+  if (!assets?.length) return null;
+  // Some Android providers give no size, which then shows only once the file is copied.
+  const [{ name, size, uri }] = assets;
+  return { name, size: size ?? 0, uri: await holdPicked(uri) };
+}
+
+export async function sampleBookFile(): Promise<PickedFile> {
+  // In a release build this reads the app's own package, with no network.
+  const [asset] = await Asset.loadAsync(require("@/assets/sample/sample.epub"));
+  return { name: "sample.epub", ...(await openAsset(asset.localUri ?? asset.uri)) };
+}

@@ -1,0 +1,19 @@
+import type { PickedFile } from "@/database/fileStore";
+
+/** Some desktops know no media type for EPUB, so the extensions are named too. */
+export const BOOK_TYPES = ["application/epub+zip", "application/pdf", ".epub", ".pdf"];
+
+export async function holdPicked(uri: string): Promise<string> {
+  return uri;
+}
+
+export async function openAsset(uri: string): Promise<Omit<PickedFile, "name">> {
+  const response = await fetch(uri);
+  if (!response.ok) throw new Error(`The sample book could not be loaded (${response.status}).`);
+  const blob = await response.blob();
+  return { uri: URL.createObjectURL(blob), size: blob.size };
+}
+
+export function releasePickedFile({ uri }: PickedFile): void {
+  URL.revokeObjectURL(uri);
+}

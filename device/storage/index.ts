@@ -1,0 +1,16 @@
+import type { FileStore } from "@/database/fileStore";
+import type { Repository } from "@/database/repository";
+import { createRepository } from "@/database/storedRepository";
+import { libraryFiles } from "../files/libraryFiles";
+import { newId } from "../ids";
+import { claims } from "./claims";
+import { records } from "./records";
+
+export const repository: Repository = createRepository({
+  records,
+  files: libraryFiles,
+  claims,
+  newId,
+});
+
+export const fileStore: FileStore = libraryFiles;
