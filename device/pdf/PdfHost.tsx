@@ -1,0 +1,44 @@
+import { toBase64 } from "@exodus/bytes/base64.js";
+import { memo, type ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { useHostedJobs } from "./hostedJobs";
+import PdfPage from "./PdfPage";
+import { STOPPED, type PdfJob } from "./remoteReader";
+
+const JobPage = memo(function JobPage({ job }: { job: PdfJob }): ReactElement {
+  // Left alone, Expo reloads a dead web view, which would send its pages twice and die again.
+  const giveUp = (): void => job.finish(STOPPED);
+  return (
+    <PdfPage
+      size={job.size}
+      readRange={async (offset, length) => toBase64(await job.read(offset, length))}
+      takePages={job.takePages}
+      finish={async (extraction) => job.finish(extraction)}
+      dom={{
+        useExpoDOMWebView: false,
+        onContentProcessDidTerminate: giveUp,
+        onRenderProcessGone: giveUp,
+        onError: giveUp,
+      }}
+    />
+  );
+});
+
+/** Mounted once at the app's root. It holds a hidden web view only while a PDF is being read. */
+export function PdfHost(): ReactElement {
+  const jobs = useHostedJobs();
+  return (
+    <>
+      {jobs.map(({ id, job }) => (
+        <View key={id} style={styles.hidden} aria-hidden>
+          <JobPage job={job} />
+        </View>
+      ))}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  // It keeps a size, since a web view that is out of the layout may be suspended.
+  hidden: { position: "absolute", width: 1, height: 1, opacity: 0, pointerEvents: "none" },
+});

@@ -1,0 +1,19 @@
+import { extractPdf } from "./bundledExtractor";
+import type { WorkerRequest, WorkerStart } from "./workerMessages";
+
+addEventListener("message", async ({ data: { size, port } }: MessageEvent<WorkerStart>) => {
+  const ask = <T>(request: WorkerRequest): Promise<T> =>
+    new Promise((resolve) => {
+      const { port1, port2 } = new MessageChannel();
+      port1.onmessage = ({ data }) => {
+        port1.close();
+        resolve(data);
+      };
+      port.postMessage(request, [port2]);
+    });
+  const extraction = await extractPdf(
+    { size, read: (offset, length) => ask({ kind: "read", offset, length }) },
+    (pages) => ask({ kind: "pages", pages }),
+  );
+  await ask({ kind: "finish", extraction });
+});

@@ -1,0 +1,87 @@
+import type { PDFDocumentProxy } from "pdfjs-dist/legacy/build/pdf.mjs";
+import type { TextContent } from "pdfjs-dist/types/src/display/api";
+import type { ExtractPdf, Page } from "../extraction";
+import { withDocument, type ReadCMap } from "./document";
+import { readFacts } from "./facts";
+import { composePage } from "./page";
+
+export const MAX_PAGES = 10_000;
+/** Over ten times a dictionary's page. A few compressed kilobytes can spell far more. */
+const MAX_PAGE_CHARACTERS = 500_000;
+const MAX_CHARACTERS = 30_000_000;
+
+/** A batch is small enough for a phone to parse at once, and frequent enough to show life. */
+const BATCH_LINES = 400;
+const BATCH_PAGES = 10;
+
+const DAMAGED = "The PDF is damaged or incomplete.";
+const LOCKED = "The PDF needs a password.";
+const TOO_MUCH_TEXT = "The PDF holds more text than the app can import.";
+
+class Refusal extends Error {}
+
+async function readPage(pdf: PDFDocumentProxy, number: number): Promise<Page> {
+  const page = await pdf.getPage(number);
+  // Not `getTextContent`, which iterates over the stream in a way that WebKit lacks.
+  const reader: ReadableStreamDefaultReader<TextContent> = page
+    .streamTextContent({ disableNormalization: true })
+    .getReader();
+  const content: TextContent = { items: [], styles: {}, lang: null };
+  let characters = 0;
+  for (let next = await reader.read(); !next.done; next = await reader.read()) {
+    Object.assign(content.styles, next.value.styles);
+    for (const item of next.value.items) {
+      content.items.push(item);
+      if ("str" in item) characters += item.str.length;
+    }
+    if (characters > MAX_PAGE_CHARACTERS) throw new Refusal(TOO_MUCH_TEXT);
+  }
+  return composePage(content, page.getViewport({ scale: 1 }));
+}
+
+async function readPages(
+  pdf: PDFDocumentProxy,
+  takePages: (pages: Page[]) => Promise<void>,
+): Promise<void> {
+  if (pdf.numPages > MAX_PAGES) {
+    throw new Refusal(`The PDF has more than ${MAX_PAGES.toLocaleString("en")} pages.`);
+  }
+  let batch: Page[] = [];
+  let lines = 0;
+  let characters = 0;
+  let damaged = false;
+  for (let number = 1; number <= pdf.numPages; number++) {
+    const page = await readPage(pdf, number).catch((error): Page => {
+      if (error instanceof Refusal) throw error;
+      damaged = true;
+      return { height: 0, lines: [], sideways: "" };
+    });
+    for (const line of page.lines) characters += line.text.length;
+    if (characters > MAX_CHARACTERS) throw new Refusal(TOO_MUCH_TEXT);
+    batch.push(page);
+    lines += page.lines.length;
+    if (lines >= BATCH_LINES || batch.length === BATCH_PAGES || number === pdf.numPages) {
+      await takePages(batch);
+      batch = [];
+      lines = 0;
+    }
+  }
+  if (damaged && characters === 0) throw new Refusal(DAMAGED);
+}
+
+/** Drives pdfjs on the calling thread: a phone's web view, a browser's worker, or Node. */
+export function createExtractor(readCMap: ReadCMap): ExtractPdf {
+  return (source, takePages) =>
+    withDocument(source, readCMap, async (opening) => {
+      try {
+        const pdf = await opening.catch((error: Error) => {
+          throw new Refusal(error.name === "PasswordException" ? LOCKED : DAMAGED);
+        });
+        await readPages(pdf, takePages);
+        return { facts: await readFacts(pdf) };
+      } catch (error) {
+        if (error instanceof Refusal) return { refusal: error.message };
+        throw error;
+      }
+    });
+}

@@ -1,0 +1,12 @@
+const { getDefaultConfig } = require("expo/metro-config");
+
+const config = getDefaultConfig(__dirname);
+
+// The bundled sample book.
+config.resolver.assetExts.push("epub");
+
+// pdfjs's CMaps become modules, since a page on file:// or offline could not fetch them.
+config.resolver.sourceExts.push("bcmap");
+config.transformer.babelTransformerPath = require.resolve("./device/pdf/cMapTransformer");
+
+module.exports = config;
