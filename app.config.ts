@@ -1,10 +1,69 @@
 import type { ExpoConfig } from "expo/config";
 
+const IDENTIFIER = "org.ebookaudionarration.reader";
+
+// Expo loads this file alone, so it cannot import the theme. A test keeps these equal to it.
+const ACCENT = "#02807A";
+const LIGHT_PAGE = "#FAFAFA";
+const DARK_PAGE = "#222222";
+
+const icon = (name: string): string => `./assets/icons/${name}.png`;
+
 const config: ExpoConfig = {
-  name: "Ebook Audio Narration Reader",
+  name: "Narration",
   slug: "ebook-audio-narration-reader",
+  version: "1.0.0",
   userInterfaceStyle: "automatic",
-  web: { output: "single" },
+  primaryColor: ACCENT,
+  icon: icon("icon"),
+  updates: { enabled: false },
+  ios: {
+    bundleIdentifier: IDENTIFIER,
+    supportsTablet: true,
+    icon: { light: icon("icon"), dark: icon("icon-dark") },
+    config: { usesNonExemptEncryption: false },
+  },
+  android: {
+    package: IDENTIFIER,
+    allowBackup: false,
+    adaptiveIcon: {
+      foregroundImage: icon("adaptive"),
+      monochromeImage: icon("adaptive"),
+      backgroundColor: ACCENT,
+    },
+    // A blocked permission is also taken out of what the libraries merge in.
+    blockedPermissions: [
+      "INTERNET",
+      "RECORD_AUDIO",
+      "SYSTEM_ALERT_WINDOW",
+      "READ_EXTERNAL_STORAGE",
+      "WRITE_EXTERNAL_STORAGE",
+      "VIBRATE",
+    ].map((name) => `android.permission.${name}`),
+  },
+  web: {
+    name: "Ebook Audio Narration Reader",
+    output: "single",
+    favicon: icon("favicon"),
+  },
+  plugins: [
+    [
+      "expo-audio",
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: true },
+    ],
+    [
+      "expo-splash-screen",
+      {
+        image: icon("splash"),
+        imageWidth: 160,
+        backgroundColor: LIGHT_PAGE,
+        dark: { image: icon("splash-dark"), backgroundColor: DARK_PAGE },
+      },
+    ],
+    "./plugins/withDevelopmentInternet.ts",
+    "./plugins/withLargerAsyncStorage.ts",
+    "./plugins/withoutWebViewMetrics.ts",
+  ],
 };
 
 export default config;
