@@ -1,0 +1,73 @@
+import sortBy from "lodash-es/sortBy";
+import { type ReactElement, useEffect, useMemo, useReducer, useState } from "react";
+import { AppState, StyleSheet, View } from "react-native";
+import { overlaps } from "@/features/text/span";
+import { useTheme } from "@/theme";
+import type { ChapterViewProps } from "./chapterViewProps";
+import BookPage from "./page/BookPage";
+import { cssVariablesFor } from "./page/cssVariables";
+import type { PageProps } from "./page/pageProps";
+import { PageSkeleton } from "./page/PageSkeleton";
+import { chapterSpanOf, sheetsWithin } from "./page/sheets";
+import { webViewOptions } from "./page/webViewOptions";
+
+let lastRevision = 0;
+
+/** The book's page, filling its parent: a web view on a phone, and part of the document on web. */
+export function ChapterView(props: ChapterViewProps): ReactElement {
+  const { chapter, slices, highlights, selection, ...shared } = props;
+  const { colors, dark } = useTheme();
+  const [shown, setShown] = useState(false);
+  useRenderOnReturn();
+
+  const cssVariables = useMemo(() => cssVariablesFor(colors, dark), [colors, dark]);
+  const source = useMemo(() => sheetSource(chapter, slices), [chapter, slices]);
+  const chapterHighlights = useMemo(
+    () =>
+      sortBy(highlights, "createdAt")
+        .filter((highlight) => overlaps(highlight, source.chapterSpan))
+        .map(({ charStart, charEnd, color }) => ({ charStart, charEnd, color })),
+    [highlights, source],
+  );
+
+  return (
+    <View style={styles.fill}>
+      {!shown && <PageSkeleton fontSize={props.fontSize} />}
+      <BookPage
+        {...shared}
+        {...source}
+        highlights={chapterHighlights}
+        selected={selection !== null}
+        cssVariables={cssVariables}
+        onShown={() => setShown(true)}
+        dom={webViewOptions}
+      />
+    </View>
+  );
+}
+
+function sheetSource(
+  chapter: ChapterViewProps["chapter"],
+  slices: ChapterViewProps["slices"],
+): Pick<PageProps, "chapterSpan" | "revision" | "loadSheets"> {
+  const revision = ++lastRevision;
+  return {
+    chapterSpan: chapterSpanOf(chapter),
+    revision,
+    loadSheets: async (asked, span) =>
+      asked === revision ? sheetsWithin(chapter, slices, span) : [],
+  };
+}
+
+/** A web view sleeps in the background and may miss props. Each render sends them all again. */
+function useRenderOnReturn(): void {
+  const [, render] = useReducer((count: number) => count + 1, 0);
+  useEffect(() => {
+    const subscription = AppState.addEventListener("change", (state) => {
+      if (state === "active") render();
+    });
+    return () => subscription.remove();
+  }, []);
+}
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });

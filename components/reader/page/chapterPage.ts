@@ -1,0 +1,107 @@
+import isEqual from "lodash-es/isEqual";
+import { Column } from "./column";
+import { drawSheet } from "./drawnSheet";
+import { Feeder } from "./feeder";
+import { Follower } from "./follower";
+import { fontsLoaded } from "./fonts";
+import { Gestures } from "./gestures";
+import { paintHighlights } from "./highlights";
+import { Images } from "./images";
+import type { PageProps } from "./pageProps";
+import type { Sheet } from "./sheets";
+
+/** How long an opening chapter waits for the images in sight, which would push its text about. */
+const IMAGE_WAIT_MS = 120;
+
+/** One chapter on the page. It owns the text's DOM, which React never touches. */
+export class ChapterPage {
+  private readonly closing = new AbortController();
+  private readonly column: Column;
+  private readonly follower: Follower;
+  private readonly feeder: Feeder;
+  private readonly images: Images;
+  private readonly gestures: Gestures;
+  private tinted: HTMLElement[] = [];
+
+  constructor(
+    private readonly scroller: HTMLElement,
+    text: HTMLElement,
+    public props: PageProps,
+  ) {
+    const { signal } = this.closing;
+    this.column = new Column(text, props.chapterSpan);
+    this.setFontSize();
+    this.follower = new Follower(scroller, this.column, this, signal);
+    this.feeder = new Feeder(this.column, this.follower.viewport, this, signal);
+    this.images = new Images(text, this.follower.viewport, this);
+    this.gestures = new Gestures(scroller, this.column, this, signal);
+    this.feeder.feed();
+  }
+
+  update(props: PageProps): void {
+    const before = this.props;
+    const { viewport } = this.follower;
+    this.props = props;
+    if (before.selected && !props.selected) this.gestures.clearSelection();
+    if (before.fontSize !== props.fontSize) viewport.keepThrough(() => this.setFontSize());
+    if (!isEqual(before.highlights, props.highlights)) {
+      for (const sheet of this.column.sheets) paintHighlights(sheet, props.highlights);
+      this.column.collectRuns();
+    }
+    this.follower.update(before);
+    this.tint();
+    this.feeder.feed();
+  }
+
+  close(): void {
+    this.closing.abort();
+  }
+
+  onMove(): void {
+    this.feeder.feed();
+    if (this.shown) void this.images.loadNear();
+  }
+
+  draw(sheets: Sheet[], joined: boolean): void {
+    const opening = !this.column.drawn;
+    const drawn = sheets.map(drawSheet);
+    for (const sheet of drawn) {
+      paintHighlights(sheet, this.props.highlights);
+      this.images.carryInto(sheet.element);
+    }
+    this.follower.viewport.keepThrough(() => {
+      if (joined) this.column.extend(drawn);
+      else this.column.replace(drawn);
+      this.tint();
+    });
+    if (opening) void this.show();
+  }
+
+  private get shown(): boolean {
+    return this.scroller.hasAttribute("data-shown");
+  }
+
+  private async show(): Promise<void> {
+    const patience = new Promise((resolve) => setTimeout(resolve, IMAGE_WAIT_MS));
+    await Promise.all([fontsLoaded, Promise.race([this.images.loadNear(), patience])]);
+    if (this.closing.signal.aborted) return;
+    this.follower.viewport.keepThrough(() => this.scroller.setAttribute("data-shown", ""));
+    // So that the keyboard scrolls the text at once, unless a control is using it.
+    if (document.activeElement === document.body) this.scroller.focus({ preventScroll: true });
+    this.props.onShown();
+  }
+
+  private setFontSize(): void {
+    this.column.element.style.fontSize = `${this.props.fontSize}px`;
+  }
+
+  private tint(): void {
+    const current = this.column.elementsOfSentence(this.props.sentence.charStart);
+    if (isEqual(current, this.tinted)) return;
+    for (const element of this.column.element.querySelectorAll("[aria-current]")) {
+      element.removeAttribute("aria-current");
+    }
+    for (const element of current) element.setAttribute("aria-current", "true");
+    this.tinted = current;
+  }
+}

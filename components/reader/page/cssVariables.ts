@@ -1,0 +1,57 @@
+import kebabCase from "lodash-es/kebabCase";
+import {
+  bookType,
+  duration,
+  opacity,
+  type Palette,
+  radius,
+  size,
+  space,
+  typography,
+} from "@/theme";
+
+/** The theme's tokens as the page's style sheets know them, such as `--color-accent-text`. */
+export function cssVariablesFor(
+  { highlight, ...colors }: Palette,
+  dark: boolean,
+): Record<string, string> {
+  const pixels = (value: number): string => `${value}px`;
+  const [h1, h2, h3] = bookType.headingSizes;
+  return {
+    ...group("color", { ...colors, ...highlight }, String),
+    ...group("space", space, pixels),
+    ...group("radius", radius, pixels),
+    ...group("size", size, pixels),
+    ...group("opacity", opacity, String),
+    ...group("duration", duration, (value) => `${value}ms`),
+    ...group(
+      "type",
+      {
+        small: typography.small.fontSize,
+        caption: typography.caption.fontSize,
+        title: typography.title.fontSize,
+      },
+      pixels,
+    ),
+    ...group(
+      "heading",
+      { first: h1, second: h2, third: h3 },
+      (value) => `${value / bookType.fontSize}em`,
+    ),
+    "--leading": String(bookType.lineHeight / bookType.fontSize),
+    "--scheme": dark ? "dark" : "light",
+  };
+}
+
+function group<T>(
+  prefix: string,
+  tokens: Record<string, T>,
+  format: (value: T) => string,
+): Record<string, string> {
+  return Object.fromEntries(
+    Object.entries(tokens).map(([name, value]) => [
+      `--${prefix}-${kebabCase(name)}`,
+      format(value),
+    ]),
+  );
+}

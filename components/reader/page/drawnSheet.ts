@@ -1,0 +1,41 @@
+import type { Span } from "@/features/text/span";
+import { drawRewrite } from "./rewrites";
+import { cutIntoRuns, type Run } from "./runs";
+import type { Sheet } from "./sheets";
+
+export interface DrawnSheet extends Span {
+  element: HTMLElement;
+  runs: Run[];
+}
+
+export function drawSheet(sheet: Sheet): DrawnSheet {
+  const { charStart, charEnd, html, sentenceStarts, rewrites } = sheet;
+  const element = document.createElement("div");
+  element.className = "sheet";
+  // Cleaned against an allow-list at import.
+  element.innerHTML = html;
+
+  const runs = rewrites.reduce(
+    (before, rewrite) => drawRewrite(element, before, rewrite),
+    cutIntoRuns(element, sentenceStarts),
+  );
+  element.querySelectorAll<HTMLElement>("a[data-link]").forEach(makeReachable);
+  element.querySelectorAll("table").forEach(putInScroller);
+  for (const image of element.querySelectorAll("img:not([alt])")) image.setAttribute("alt", "");
+  return { charStart, charEnd, element, runs };
+}
+
+/** A link has no `href`, so that it can never navigate, and gets from here what one would give. */
+function makeReachable(link: HTMLElement): void {
+  link.setAttribute("role", "link");
+  link.tabIndex = 0;
+  if (!link.textContent.trim()) link.ariaLabel = link.querySelector("img")?.alt || "Link";
+}
+
+function putInScroller(table: HTMLElement): void {
+  const scroller = document.createElement("div");
+  scroller.className = "table";
+  scroller.tabIndex = 0;
+  table.replaceWith(scroller);
+  scroller.append(table);
+}

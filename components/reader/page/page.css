@@ -1,0 +1,216 @@
+/* The page's frame, marks and controls. On web it shares the app's document, so all is scoped. */
+
+.book-page {
+  position: absolute;
+  inset: 0;
+  color: var(--color-text);
+  color-scheme: var(--scheme);
+  font-family: "Page Literata", Georgia, serif;
+  -webkit-text-size-adjust: 100%;
+  -webkit-tap-highlight-color: transparent;
+}
+
+.book-page[data-web-view] {
+  position: fixed;
+}
+
+.book-page .scroller {
+  height: 100%;
+  overflow: hidden auto;
+  overflow-anchor: none;
+  overscroll-behavior: contain;
+  scrollbar-width: thin;
+  scrollbar-color: var(--color-divider) transparent;
+  outline: none;
+}
+
+.book-page .measure {
+  max-width: var(--size-column);
+  margin: 0 auto;
+  padding: var(--space-lg) min(var(--space-lg), 6vw) var(--space-xxl);
+  visibility: hidden;
+  opacity: 0;
+}
+
+.book-page [data-shown] .measure {
+  visibility: inherit;
+  opacity: 1;
+  transition: opacity var(--duration-short) ease-out;
+}
+
+.book-page .measure :focus-visible {
+  outline: 2px solid var(--color-accent-text);
+  outline-offset: 2px;
+}
+
+.book-page .scroller:focus-visible {
+  scrollbar-color: var(--color-accent-text) transparent;
+}
+
+/* The sentence, the highlights and Focus Mode */
+
+.book-page .run {
+  transition:
+    background-color var(--duration-short) ease-out,
+    box-shadow var(--duration-short) ease-out,
+    opacity var(--duration-short) ease-out;
+}
+
+.book-page .run[aria-current] {
+  --mark: color-mix(in srgb, var(--color-tint) 40%, transparent);
+  background-color: var(--mark);
+  color: var(--color-text);
+}
+
+.book-page[data-playing] .run[aria-current] {
+  --mark: var(--color-tint);
+}
+
+.book-page .run[data-highlight] {
+  background-color: var(--fill);
+  color: var(--color-text);
+}
+
+.book-page .run[data-highlight][aria-current] {
+  box-shadow: inset 0 0 0 1em var(--mark);
+}
+
+.book-page .run[data-under] {
+  background-image: linear-gradient(to top, var(--under) 30%, transparent 30%);
+}
+
+.book-page [data-highlight="yellow"] {
+  --fill: var(--color-yellow);
+}
+.book-page [data-highlight="green"] {
+  --fill: var(--color-green);
+}
+.book-page [data-highlight="blue"] {
+  --fill: var(--color-blue);
+}
+.book-page [data-highlight="pink"] {
+  --fill: var(--color-pink);
+}
+.book-page [data-under="yellow"] {
+  --under: var(--color-yellow);
+}
+.book-page [data-under="green"] {
+  --under: var(--color-green);
+}
+.book-page [data-under="blue"] {
+  --under: var(--color-blue);
+}
+.book-page [data-under="pink"] {
+  --under: var(--color-pink);
+}
+
+.book-page[data-dimmed] .run:not([aria-current]),
+.book-page[data-dimmed] ruby:not(:has([aria-current])) rt,
+.book-page[data-dimmed] :is(img, hr) {
+  opacity: var(--dim);
+}
+
+.book-page[data-dimmed] li::marker {
+  color: color-mix(in srgb, var(--color-text) calc(var(--dim) * 100%), transparent);
+}
+
+/* Simplified passages */
+
+.book-page .rewrite {
+  display: block;
+  margin: var(--space-sm) 0;
+  padding: var(--space-md) var(--space-md) var(--space-xs);
+  border: 1px solid var(--color-divider);
+  border-radius: var(--radius-menu);
+  background: var(--color-card);
+  white-space: pre-line;
+  text-indent: 0;
+}
+
+.book-page .rewrite-footer {
+  display: flex;
+  flex-wrap: wrap;
+  align-items: center;
+  justify-content: space-between;
+}
+
+.book-page .badge {
+  padding: var(--space-xs) var(--space-sm);
+  border-radius: var(--radius-round);
+  background: var(--color-field);
+  color: var(--color-secondary);
+  font-size: var(--type-caption);
+}
+
+/* Controls */
+
+.book-page :is(.rewrite-footer, .next-chapter, .ending) {
+  font:
+    600 var(--type-small) / 1.4 "Page Inter",
+    system-ui,
+    sans-serif;
+  -webkit-user-select: none;
+  user-select: none;
+}
+
+.book-page button {
+  min-height: var(--size-touch);
+  border: 0;
+  border-radius: var(--radius-button);
+  background: none;
+  color: var(--color-accent-text);
+  font: inherit;
+  cursor: pointer;
+}
+
+.book-page button:active {
+  opacity: var(--opacity-pressed);
+}
+
+.book-page .restore {
+  margin-inline: auto calc(-1 * var(--space-sm));
+  padding: 0 var(--space-sm);
+}
+
+.book-page .next-chapter {
+  display: grid;
+  gap: var(--space-xs);
+  width: 100%;
+  margin-top: var(--space-xxl);
+  padding: var(--space-md);
+  border: 1px solid var(--color-divider);
+  border-radius: var(--radius-menu);
+  background: var(--color-card);
+}
+
+.book-page .next-title {
+  color: var(--color-text);
+  font:
+    400 var(--type-title) / 1.4 "Page Literata",
+    Georgia,
+    serif;
+  overflow-wrap: anywhere;
+}
+
+.book-page .ending {
+  display: flex;
+  align-items: center;
+  justify-content: center;
+  gap: var(--space-md);
+  margin: var(--space-xxl) 0 0;
+  color: var(--color-subtle);
+}
+
+.book-page .ending::before,
+.book-page .ending::after {
+  content: "";
+  width: var(--space-xxl);
+  border-top: 1px solid var(--color-divider);
+}
+
+@media (prefers-reduced-motion: reduce) {
+  .book-page .run,
+  .book-page [data-shown] .measure {
+    transition: none;
+  }
+}

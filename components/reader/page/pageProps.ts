@@ -1,0 +1,27 @@
+import type { Highlight } from "@/database/model";
+import type { Span } from "@/features/text/span";
+import type { ChapterViewProps } from "../chapterViewProps";
+import type { Sheet } from "./sheets";
+
+export type PageHighlight = Pick<Highlight, "charStart" | "charEnd" | "color">;
+
+type SharedProps = Omit<ChapterViewProps, "chapter" | "slices" | "highlights" | "selection">;
+
+/**
+ * On a phone all of this crosses to the web view on every render, so none of it is large: the page
+ * asks for the text that it needs through `loadSheets`.
+ */
+export interface PageProps extends SharedProps {
+  chapterSpan: Span;
+  /** Changes whenever `loadSheets` would answer differently. */
+  revision: number;
+  /** Oldest first. */
+  highlights: PageHighlight[];
+  /** Turning false clears the page's selection. */
+  selected: boolean;
+  cssVariables: Record<string, string>;
+  /** The sheets that overlap `span`, or none if `revision` is out of date. */
+  loadSheets: (revision: number, span: Span) => Promise<Sheet[]>;
+  /** A chapter's text has come into sight. */
+  onShown: () => void;
+}

@@ -1,0 +1,77 @@
+import maxBy from "lodash-es/maxBy";
+import type { Rewrite } from "@/features/text/shownChapter";
+import { overlaps } from "@/features/text/span";
+import { createRunElement, type Run } from "./runs";
+
+const INLINE = "a, b, cite, code, em, i, rb, ruby, s, small, span, strong, sub, sup, u";
+
+/** Draws `rewrite` in place of its passage, and returns the runs that `root` then has. */
+export function drawRewrite(root: Element, runs: Run[], rewrite: Rewrite): Run[] {
+  const replaced = runs.filter((run) => overlaps(run, rewrite));
+  // The longest run is body text, where the first might be a heading.
+  const host = maxBy(replaced, (run) => run.node.length);
+  if (!host) return runs;
+
+  const added = rewrite.sentences.flatMap(sentenceRuns);
+  const card = element("span", "rewrite");
+  card.append(...added.map((run) => run.element ?? run.node), footer(rewrite));
+  (host.element ?? host.node).before(card);
+
+  const passage = document.createRange();
+  passage.setStartBefore(replaced[0].node);
+  passage.setEndAfter(replaced[replaced.length - 1].node);
+  const breaks = [...root.querySelectorAll("br, rt, rp")].filter((each) =>
+    passage.intersectsNode(each),
+  );
+  for (const node of [...breaks, ...replaced.map((run) => run.node)]) prune(node, root);
+  liftOutOfInlines(card);
+
+  return [
+    ...runs.filter((run) => run.charEnd <= rewrite.charStart),
+    ...added,
+    ...runs.filter((run) => run.charStart >= rewrite.charEnd),
+  ];
+}
+
+function sentenceRuns({ charStart, charEnd, text }: Rewrite["sentences"][number]): Run[] {
+  const words = text.trimEnd();
+  const run = (kind: Run["kind"], data: string, from: number): Run => {
+    const node = document.createTextNode(data);
+    const holder = createRunElement();
+    holder.append(node);
+    return { node, element: holder, sentenceStart: charStart, kind, charStart: from, charEnd };
+  };
+  return [run("rewritten", words, charStart), run("space", text.slice(words.length), charEnd)];
+}
+
+function footer({ id, level }: Rewrite): HTMLElement {
+  const restore = element("button", "restore", "Restore");
+  restore.dataset.restore = id;
+  const row = element("span", "rewrite-footer");
+  row.lang = "en";
+  row.dir = "ltr";
+  row.append(element("span", "badge", `Simplified · level ${level}`), restore);
+  return row;
+}
+
+function element(tag: string, className: string, textContent = ""): HTMLElement {
+  return Object.assign(document.createElement(tag), { className, textContent });
+}
+
+/** Removes a node and each ancestor that it leaves empty. A cell stays, to keep its columns. */
+function prune(node: ChildNode, root: Element): void {
+  const parent = node.parentElement;
+  node.remove();
+  if (!parent || parent === root || parent.matches("td, th")) return;
+  if ([...parent.childNodes].every((child) => /^R[TP]$/.test(child.nodeName))) prune(parent, root);
+}
+
+/** A rewrite takes no emphasis or link from the words that it replaced. */
+function liftOutOfInlines(card: HTMLElement): void {
+  for (let parent = card.parentElement; parent?.matches(INLINE); parent = card.parentElement) {
+    const rest = parent.cloneNode() as HTMLElement;
+    while (card.nextSibling) rest.append(card.nextSibling);
+    parent.after(card, rest);
+    for (const half of [parent, rest]) if (!half.hasChildNodes()) half.remove();
+  }
+}

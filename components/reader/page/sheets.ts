@@ -1,0 +1,52 @@
+import sortedIndex from "lodash-es/sortedIndex";
+import type { HtmlSlice } from "@/database/model";
+import type { Rewrite, ShownChapter } from "@/features/text/shownChapter";
+import { overlaps, type Span } from "@/features/text/span";
+
+/** All that the page needs to draw one slice, or the few slices that a rewrite ties together. */
+export interface Sheet extends Span {
+  html: string;
+  sentenceStarts: number[];
+  rewrites: Rewrite[];
+}
+
+export function chapterSpanOf({ original }: ShownChapter): Span {
+  return { charStart: original.charStart, charEnd: original.charStart + original.text.length };
+}
+
+/** The sheets that overlap `span`. Their edges are the same whatever span is asked for. */
+export function sheetsWithin(chapter: ShownChapter, slices: HtmlSlice[], span: Span): Sheet[] {
+  const { rewrites, sentenceStarts } = chapter;
+  const startsSheet = (index: number): boolean => {
+    const cut = slices[index].charStart;
+    return (
+      cut > slices[index - 1].charStart &&
+      !rewrites.some(({ charStart, charEnd }) => charStart < cut && cut < charEnd)
+    );
+  };
+
+  const sheets: Sheet[] = [];
+  let first = 0;
+  for (let next = 1; next <= slices.length; next++) {
+    if (next < slices.length && !startsSheet(next)) continue;
+    const { charStart } = slices[first];
+    const charEnd = slices[next]?.charStart ?? chapterSpanOf(chapter).charEnd;
+    if (overlaps({ charStart, charEnd }, span)) {
+      sheets.push({
+        charStart,
+        charEnd,
+        html: slices
+          .slice(first, next)
+          .map((slice) => slice.html)
+          .join(""),
+        sentenceStarts: sentenceStarts.slice(
+          sortedIndex(sentenceStarts, charStart),
+          sortedIndex(sentenceStarts, charEnd),
+        ),
+        rewrites: rewrites.filter((rewrite) => overlaps(rewrite, { charStart, charEnd })),
+      });
+    }
+    first = next;
+  }
+  return sheets;
+}

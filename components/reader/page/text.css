@@ -1,0 +1,146 @@
+/* The book's own typography. Lengths are in ems, to grow with the reader's font size. */
+
+.book-page .text {
+  line-height: var(--leading);
+  overflow-wrap: break-word;
+  -webkit-user-select: text;
+  user-select: text;
+  -webkit-touch-callout: none;
+}
+
+.book-page .text :where(p, ul, ol, dl, pre, blockquote, figure, .table, .verse) {
+  margin: 0.9em 0;
+}
+
+.book-page .text :is(h1, h2, h3) {
+  margin: 1.6em 0 0.7em;
+  font-weight: 600;
+  line-height: 1.3;
+  text-wrap: balance;
+}
+
+.book-page .text h1 {
+  font-size: var(--heading-first);
+}
+.book-page .text h2 {
+  font-size: var(--heading-second);
+}
+.book-page .text h3 {
+  font-size: var(--heading-third);
+}
+
+.book-page .text :is(h1, h2, h3) + :is(h1, h2, h3) {
+  margin-top: 0;
+}
+
+.book-page .sheet:first-child > :first-child {
+  margin-top: 0;
+}
+
+.book-page .text blockquote {
+  padding-inline-start: var(--space-md);
+  border-inline-start: var(--size-quote-rule) solid var(--color-divider);
+}
+
+.book-page .text :is(ul, ol) {
+  padding-inline-start: 1.5em;
+}
+
+.book-page .text li {
+  margin: 0.3em 0;
+}
+
+.book-page .text li::marker {
+  color: var(--color-subtle);
+}
+
+.book-page .text dd {
+  margin-inline-start: 1em;
+}
+
+.book-page .text pre {
+  white-space: pre-wrap;
+}
+
+.book-page .text :is(pre, code) {
+  font-family: ui-monospace, Menlo, monospace;
+  font-size: 0.85em;
+}
+
+.book-page .text :is(sup, sub) {
+  font-size: 0.7em;
+  line-height: 0;
+}
+
+.book-page .text a[data-link] {
+  color: var(--color-accent-text);
+  text-decoration: underline 1px;
+  text-underline-offset: 0.18em;
+  cursor: pointer;
+}
+
+.book-page .text rt {
+  color: var(--color-secondary);
+  -webkit-user-select: none;
+  user-select: none;
+}
+
+.book-page .text hr {
+  width: 4em;
+  margin: 1.8em auto;
+  border: 0;
+  border-top: 1px solid var(--color-subtle);
+}
+
+.book-page .text img {
+  max-width: 100%;
+  max-height: 80vh;
+  vertical-align: middle;
+}
+
+.book-page .text img:not([src]) {
+  display: inline-block;
+  width: 8em;
+  height: 8em;
+  visibility: hidden;
+}
+
+.book-page .text .missing-image::before {
+  content: attr(data-description);
+  color: var(--color-subtle);
+  font-style: italic;
+}
+
+.book-page .text .table {
+  overflow-x: auto;
+}
+
+.book-page .text table {
+  border-collapse: collapse;
+  font-size: 0.85em;
+}
+
+.book-page .text :is(td, th) {
+  padding: 0.4em 0.6em;
+  border-bottom: 1px solid var(--color-divider);
+  text-align: start;
+  vertical-align: top;
+}
+
+.book-page .text .center {
+  text-align: center;
+}
+
+.book-page .text .gap {
+  height: 1em;
+}
+
+.book-page .text .note {
+  color: var(--color-secondary);
+  font-size: 0.85em;
+}
+
+.book-page .text .marker {
+  color: var(--color-subtle);
+  font-size: 0.7em;
+}
