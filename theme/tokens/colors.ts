@@ -19,6 +19,9 @@ export interface Palette {
   highlight: Record<HighlightColor, string>;
 }
 
+/** The colours that text and icons may take. */
+export type Ink = "text" | "secondary" | "subtle" | "accentText" | "onAccent" | "danger";
+
 export const lightPalette: Palette = {
   page: "#FAFAFA",
   card: "#FFFFFF",
@@ -59,5 +62,14 @@ export const darkPalette: Palette = {
 export const artwork = {
   cloths: ["#1F5F5B", "#7A3B2E", "#2F4A73", "#5B4A78", "#5F5A2A", "#70394F"],
   ink: "#FFFFFF",
+  spine: "rgba(0, 0, 0, 0.18)",
+  portrait: {
+    cream: "#FFF4E0",
+    rust: "#E58A4E",
+    fawn: "#C99B6B",
+    grey: "#B9C2CC",
+    rose: "#F2A7A0",
+    dark: "#2B2622",
+  },
   swatches: { yellow: "#F2C94C", green: "#6FBF73", blue: "#5AA9E6", pink: "#EF86B0" },
 } as const;

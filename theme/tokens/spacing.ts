@@ -13,8 +13,11 @@ export const size = {
   emptyIcon: 48,
   playButton: 72,
   portrait: 48,
-  largePortrait: 112,
-  miniCover: 30,
+  largePortrait: 96,
+  /** The narrowest that a book in the grid becomes. */
+  card: 132,
+  swatch: 26,
+  border: 1,
   progressBar: 3,
   quoteRule: 4,
   /** The widest that the book's column, a sheet or a list becomes. */

@@ -1,0 +1,25 @@
+import type { ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { AppText } from "@/components/primitives";
+import { size, space, useTheme } from "@/theme";
+
+interface Props {
+  ruleColor?: string;
+  children: string;
+}
+
+/** The start of a passage from the book. */
+export function Quotation({ ruleColor, children }: Props): ReactElement {
+  const { colors } = useTheme();
+  return (
+    <View style={[styles.quotation, { borderLeftColor: ruleColor ?? colors.divider }]}>
+      <AppText variant="small" ink="secondary" numberOfLines={5}>
+        {children}
+      </AppText>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  quotation: { borderLeftWidth: size.quoteRule, paddingLeft: space.sm + space.xs },
+});
