@@ -1,0 +1,1 @@
+export const deviceLanguage = Intl.DateTimeFormat().resolvedOptions().locale.split("-")[0];

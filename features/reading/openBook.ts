@@ -1,0 +1,77 @@
+import once from "lodash-es/once";
+import sortedLastIndexBy from "lodash-es/sortedLastIndexBy";
+import type { Book, Chapter, Simplification } from "@/database/model";
+import type { Repository } from "@/database/repository";
+import { openBookImages } from "@/features/import/epub/images";
+import type { NarratedBook } from "@/features/narration/types";
+import type { GiveWay } from "@/features/pacer";
+import { BookSearch } from "@/features/search/bookSearch";
+import { ShownChapter } from "@/features/text/shownChapter";
+
+/** Enough for the chapter on the page, and those before and after it that narration holds. */
+const CHAPTERS_KEPT = 4;
+
+/** The one book that is being read. The page and the voice get the same chapters from it. */
+export class OpenBook implements NarratedBook {
+  readonly id: string;
+  readonly language: string;
+  readonly search: BookSearch;
+  private readonly recent = new Map<number, Promise<ShownChapter>>();
+
+  constructor(
+    private readonly book: Book,
+    readonly chapters: Chapter[],
+    private simplifications: readonly Simplification[],
+    private readonly repository: Repository,
+    giveWay: GiveWay,
+  ) {
+    this.id = book.id;
+    this.language = book.language;
+    this.search = new BookSearch(
+      chapters,
+      (index) => repository.readChapterText(book.id, index),
+      giveWay,
+    );
+  }
+
+  chapterAt(offset: number): Chapter {
+    const after = sortedLastIndexBy<Pick<Chapter, "charStart">>(
+      this.chapters,
+      { charStart: offset },
+      "charStart",
+    );
+    return this.chapters[Math.max(0, after - 1)];
+  }
+
+  loadChapter(index: number): Promise<ShownChapter> {
+    const chapter = this.recent.get(index) ?? this.readChapter(index);
+    this.recent.delete(index);
+    this.recent.set(index, chapter);
+    const [oldest] = this.recent.keys();
+    if (this.recent.size > CHAPTERS_KEPT) this.recent.delete(oldest);
+    return chapter;
+  }
+
+  setSimplifications(simplifications: readonly Simplification[]): void {
+    this.simplifications = simplifications;
+    this.recent.clear();
+  }
+
+  readonly loadImage = async (name: string): Promise<string | null> => (await this.images())(name);
+
+  private readonly images = once(async () =>
+    openBookImages(await this.repository.openSource(this.book)),
+  );
+
+  private async readChapter(index: number): Promise<ShownChapter> {
+    try {
+      return new ShownChapter(
+        await this.repository.readChapterText(this.id, index),
+        this.simplifications,
+      );
+    } catch (error) {
+      this.recent.delete(index);
+      throw error;
+    }
+  }
+}

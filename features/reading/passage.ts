@@ -1,0 +1,13 @@
+import type { ShownChapter } from "@/features/text/shownChapter";
+import type { Span } from "@/features/text/span";
+
+export interface Passage extends Span {
+  text: string;
+}
+
+/** The original words of a span, widened to whole sentences, which is what Simplify replaces. */
+export function wholeSentencePassage(chapter: ShownChapter, span: Span): Passage {
+  const { charStart, charEnd } = chapter.wholeSentences(span);
+  const { text, charStart: base } = chapter.original;
+  return { charStart, charEnd, text: text.slice(charStart - base, charEnd - base).trim() };
+}

@@ -1,0 +1,44 @@
+import { useEffect, useState } from "react";
+import type { PickedFile } from "@/database/fileStore";
+import { DiskFullError } from "@/database/repository";
+import { releasePickedFile } from "@/device/picker";
+import { CANNOT_OPEN, ImportError } from "@/features/import/errors";
+import { importBook, type ImportOutcome, type ImportStage } from "@/features/import/importBook";
+import { removeBook } from "@/stores/libraryStore";
+import { importServices } from "@/stores/services";
+
+export type ImportProgress =
+  | { kind: "working"; stage: ImportStage }
+  | { kind: "failed"; message: string; reason: string }
+  | ImportOutcome;
+
+function failure(error: unknown): ImportProgress {
+  if (error instanceof ImportError)
+    return { kind: "failed", message: error.message, reason: error.reason };
+  if (error instanceof DiskFullError)
+    return { kind: "failed", message: "Not enough space", reason: error.message };
+  return { kind: "failed", message: CANNOT_OPEN, reason: "The file could not be read or stored." };
+}
+
+/** Imports the file for as long as the caller is mounted, so that leaving is what cancels. */
+export function useImport(file: PickedFile): ImportProgress {
+  const [progress, setProgress] = useState<ImportProgress>({ kind: "working", stage: "copying" });
+  useEffect(() => {
+    const run = new AbortController();
+    importBook(file, importServices, {
+      signal: run.signal,
+      onStage: (stage) => setProgress({ kind: "working", stage }),
+    })
+      .then(
+        (outcome) => {
+          // Cancel came while the book was being committed.
+          if (run.signal.aborted && outcome.kind === "imported") void removeBook(outcome.book.id);
+          else setProgress(outcome);
+        },
+        (error: unknown) => setProgress(failure(error)),
+      )
+      .finally(() => releasePickedFile(file));
+    return () => run.abort();
+  }, [file]);
+  return progress;
+}

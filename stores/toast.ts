@@ -1,0 +1,23 @@
+import { AccessibilityInfo } from "react-native";
+import Toast from "react-native-toast-message";
+import { DiskFullError } from "@/database/repository";
+
+const BRIEF_MS = 2_500;
+const WITH_DETAIL_MS = 7_000;
+
+export function toast(title: string, detail?: string): void {
+  const visibilityTime = detail ? WITH_DETAIL_MS : BRIEF_MS;
+  Toast.show({ type: "info", text1: title, text2: detail, visibilityTime });
+  AccessibilityInfo.announceForAccessibility(detail ? `${title}. ${detail}` : title);
+}
+
+/** Runs a write, tells the reader if it fails, and says whether it worked. */
+export async function attempt(failure: string, write: () => Promise<unknown>): Promise<boolean> {
+  try {
+    await write();
+    return true;
+  } catch (error) {
+    toast(failure, error instanceof DiskFullError ? error.message : "Nothing was lost. Try again.");
+    return false;
+  }
+}
