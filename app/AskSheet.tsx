@@ -1,0 +1,64 @@
+import { useState } from "react";
+import { AnswerView } from "@/components/assist/AnswerView";
+import { ASK_MODE_NAMES } from "@/components/assist/askModes";
+import { ActionButton, Pills } from "@/components/primitives";
+import { copyText } from "@/components/shared/copyText";
+import { Quotation } from "@/components/shared/Quotation";
+import { footerButton, Sheet } from "@/components/shared/Sheet";
+import { withOpenBook } from "@/components/shared/withOpenBook";
+import type { AskMode } from "@/database/model";
+import { useAnswer } from "@/hooks/useAnswer";
+import { newMark, saveMark, useMarks } from "@/stores/marksStore";
+import type { ScreenProps } from "./routes";
+
+const MODES = Object.entries(ASK_MODE_NAMES).map(([mode, label]) => ({
+  value: mode as AskMode,
+  label,
+}));
+
+export const AskSheet = withOpenBook<ScreenProps<"Ask">>(function Ask({ book, route }) {
+  const { text, charStart, charEnd } = route.params.passage;
+  const [task, setTask] = useState<{ kind: "ask"; mode: AskMode } | null>(null);
+  const answer = useAnswer(text, book.language, task);
+  const whole = answer?.kind === "done" ? answer.text : null;
+  const saved = useMarks(({ askNotes }) =>
+    askNotes.some((note) => note.charStart === charStart && note.answer === whole),
+  );
+
+  const footer = task && whole !== null && (
+    <>
+      <ActionButton
+        variant="outlined"
+        label="Copy"
+        onPress={() => copyText(whole)}
+        style={footerButton}
+      />
+      <ActionButton
+        label={saved ? "Saved" : "Save as note"}
+        disabled={saved}
+        onPress={() =>
+          saveMark("askNotes", {
+            ...newMark(book.id),
+            charStart,
+            charEnd,
+            mode: task.mode,
+            answer: whole,
+          })
+        }
+        style={footerButton}
+      />
+    </>
+  );
+  return (
+    <Sheet title="Ask" footer={footer}>
+      <Quotation>{text}</Quotation>
+      <Pills
+        label="Question"
+        options={MODES}
+        chosen={task?.mode ?? null}
+        onChoose={(mode) => setTask({ kind: "ask", mode })}
+      />
+      {task && answer && <AnswerView answer={answer} onRetry={() => setTask({ ...task })} />}
+    </Sheet>
+  );
+});

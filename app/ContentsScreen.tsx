@@ -1,0 +1,50 @@
+import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
+import type { ReactElement } from "react";
+import { BookmarkList } from "@/components/contents/BookmarkList";
+import { ChapterList } from "@/components/contents/ChapterList";
+import { HighlightList } from "@/components/contents/HighlightList";
+import { Icon } from "@/components/primitives";
+import { Heading } from "@/components/shared/Heading";
+import { Page } from "@/components/shared/Page";
+import { TopBar } from "@/components/shared/TopBar";
+import { withOpenBook } from "@/components/shared/withOpenBook";
+import { typography, useTheme } from "@/theme";
+
+const Tabs = createBottomTabNavigator();
+
+const TABS = [
+  { name: "Chapters", icon: "list-outline", list: withOpenBook(ChapterList) },
+  { name: "Bookmarks", icon: "bookmark-outline", list: withOpenBook(BookmarkList) },
+  { name: "Highlights", icon: "color-wand-outline", list: withOpenBook(HighlightList) },
+] as const;
+
+export function ContentsScreen(): ReactElement {
+  const { colors } = useTheme();
+  return (
+    <Page>
+      <TopBar backTo="Reader" title={<Heading variant="title">Contents</Heading>} />
+      <Tabs.Navigator
+        backBehavior="none"
+        screenOptions={{
+          headerShown: false,
+          tabBarInactiveTintColor: colors.subtle,
+          tabBarLabelStyle: { ...typography.caption, fontWeight: "normal" },
+        }}
+      >
+        {TABS.map(({ name, icon, list }) => (
+          <Tabs.Screen
+            key={name}
+            name={name}
+            component={list}
+            options={{
+              tabBarAccessibilityLabel: name,
+              tabBarIcon: ({ focused }) => (
+                <Icon name={icon} ink={focused ? "accentText" : "subtle"} />
+              ),
+            }}
+          />
+        ))}
+      </Tabs.Navigator>
+    </Page>
+  );
+}

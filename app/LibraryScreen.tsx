@@ -1,0 +1,68 @@
+import type { ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { BookGrid } from "@/components/library/BookGrid";
+import { MiniPlayer } from "@/components/player/MiniPlayer";
+import { ActionButton, IconButton } from "@/components/primitives";
+import { EmptyState } from "@/components/shared/EmptyState";
+import { Heading } from "@/components/shared/Heading";
+import { layout, Page } from "@/components/shared/Page";
+import type { PickedFile } from "@/database/fileStore";
+import { pickBookFile, sampleBookFile } from "@/device/picker";
+import { useLibrary } from "@/stores/libraryStore";
+import { attempt } from "@/stores/toast";
+import { space } from "@/theme";
+import type { ScreenProps } from "./routes";
+
+export function LibraryScreen({ navigation }: ScreenProps<"Library">): ReactElement {
+  const books = useLibrary((library) => library.books);
+  const importFrom = (choose: () => Promise<PickedFile | null>) => () =>
+    attempt("Couldn't get the file", async () => {
+      const file = await choose();
+      if (file) navigation.navigate("Import", { file });
+    });
+
+  return (
+    <Page>
+      <View style={[layout.row, styles.header]}>
+        <View style={layout.fill}>
+          <Heading variant="screenTitle">Library</Heading>
+        </View>
+        {books.length > 0 && (
+          <ActionButton
+            variant="quiet"
+            icon="add"
+            label="Import"
+            onPress={importFrom(pickBookFile)}
+          />
+        )}
+        <IconButton
+          icon="settings-outline"
+          label="Settings"
+          onPress={() => navigation.navigate("Settings")}
+        />
+      </View>
+      {books.length > 0 ? (
+        <BookGrid books={books} />
+      ) : (
+        <EmptyState
+          icon="book-outline"
+          title="No books yet"
+          hint="Add an EPUB or PDF and hear it read aloud. It never leaves this device."
+        >
+          <ActionButton icon="add" label="Import" onPress={importFrom(pickBookFile)} />
+          <ActionButton variant="quiet" label="Try a sample" onPress={importFrom(sampleBookFile)} />
+        </EmptyState>
+      )}
+      <MiniPlayer naming="book" />
+    </Page>
+  );
+}
+
+const styles = StyleSheet.create({
+  header: {
+    paddingTop: space.md,
+    paddingBottom: space.sm,
+    paddingLeft: space.md,
+    paddingRight: space.sm,
+  },
+});

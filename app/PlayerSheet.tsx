@@ -1,0 +1,61 @@
+import type { ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { ChapterProgress, ReadyAhead } from "@/components/player/ChapterProgress";
+import { FocusModeRow } from "@/components/player/FocusModeRow";
+import { NarratorPortrait } from "@/components/player/NarratorPortrait";
+import { NarratorRow } from "@/components/player/NarratorRow";
+import { SpeedRow } from "@/components/player/SpeedRow";
+import { Transport } from "@/components/player/Transport";
+import { AppText, IconButton } from "@/components/primitives";
+import { layout } from "@/components/shared/Page";
+import { RowGroup } from "@/components/shared/Rows";
+import { Sheet } from "@/components/shared/Sheet";
+import { useOpenBookRecord } from "@/hooks/useOpenBook";
+import { usePlayback } from "@/stores/playbackStore";
+import { skipChapter } from "@/stores/readingActions";
+import { size, space } from "@/theme";
+
+export function PlayerSheet(): ReactElement | null {
+  const book = useOpenBookRecord();
+  const narrator = usePlayback((playback) => playback.narrator?.name);
+  const chapterIndex = usePlayback(({ playhead }) => playhead?.chapterIndex);
+  if (!book) return null;
+
+  return (
+    <Sheet title={book.title}>
+      <View style={styles.narrator}>
+        <NarratorPortrait size={size.largePortrait} />
+        <AppText variant="small" ink="secondary">
+          {narrator ? `Read by ${narrator}` : "No narrator"}
+        </AppText>
+      </View>
+      <ChapterProgress />
+      <View style={[layout.row, styles.transport]}>
+        <IconButton
+          icon="play-skip-back-outline"
+          label="Previous chapter"
+          disabled={chapterIndex === 0}
+          onPress={() => skipChapter(-1)}
+        />
+        <Transport large />
+        <IconButton
+          icon="play-skip-forward-outline"
+          label="Next chapter"
+          disabled={chapterIndex === book.chapterCount - 1}
+          onPress={() => skipChapter(1)}
+        />
+      </View>
+      <ReadyAhead />
+      <RowGroup>
+        <SpeedRow />
+        <FocusModeRow />
+        <NarratorRow language={book.language} />
+      </RowGroup>
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  narrator: { alignItems: "center", gap: space.sm },
+  transport: { justifyContent: "space-evenly" },
+});

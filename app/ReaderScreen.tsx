@@ -1,0 +1,31 @@
+import type { ReactElement } from "react";
+import { View } from "react-native";
+import { MiniPlayer } from "@/components/player/MiniPlayer";
+import { ReaderBar } from "@/components/reader/ReaderBar";
+import { ReadingPane } from "@/components/reader/ReadingPane";
+import { EmptyState } from "@/components/shared/EmptyState";
+import { layout, Page } from "@/components/shared/Page";
+import { TopBar } from "@/components/shared/TopBar";
+import { useReader } from "@/stores/readerStore";
+
+export function ReaderScreen(): ReactElement {
+  const { openBook, page, unreadable } = useReader();
+  const readable = openBook && page && !unreadable;
+  return (
+    <Page>
+      {readable ? <ReaderBar book={openBook} page={page} /> : <TopBar backTo="Library" />}
+      {readable ? (
+        <ReadingPane book={openBook} page={page} />
+      ) : unreadable ? (
+        <EmptyState
+          icon="alert-circle-outline"
+          title="This part of the book can't be read"
+          hint="Its stored text is damaged. Delete the book and import it again."
+        />
+      ) : (
+        <View style={layout.fill} />
+      )}
+      <MiniPlayer naming="narrator" />
+    </Page>
+  );
+}

@@ -1,0 +1,56 @@
+import { StyleSheet, View } from "react-native";
+import { SearchResults } from "@/components/contents/SearchResults";
+import { ActionButton, TextField } from "@/components/primitives";
+import { EmptyState } from "@/components/shared/EmptyState";
+import { layout, Page } from "@/components/shared/Page";
+import { withOpenBook } from "@/components/shared/withOpenBook";
+import { valueOf } from "@/hooks/useLoaded";
+import { useSearch } from "@/hooks/useSearch";
+import { space } from "@/theme";
+import type { ScreenProps } from "./routes";
+
+export const SearchScreen = withOpenBook<ScreenProps<"Search">>(function Search({
+  book,
+  navigation,
+}) {
+  const { hits, onType, onSubmit } = useSearch(book.search);
+  const found = valueOf(hits);
+  return (
+    <Page>
+      <View style={[layout.column, layout.row, styles.bar]}>
+        <TextField
+          role="searchbox"
+          label="Search this book"
+          placeholder="Search this book"
+          autoFocus
+          autoCapitalize="none"
+          autoCorrect={false}
+          returnKeyType="search"
+          onChangeText={onType}
+          onSubmitEditing={onSubmit}
+          style={layout.fill}
+        />
+        <ActionButton variant="quiet" label="Cancel" onPress={navigation.goBack} />
+      </View>
+      {found ? (
+        <SearchResults book={book} hits={found} />
+      ) : hits.kind === "failed" ? (
+        <EmptyState
+          icon="alert-circle-outline"
+          title="Couldn't search"
+          hint="Part of this book can't be read from storage."
+        />
+      ) : (
+        <EmptyState
+          icon="search-outline"
+          title="Find a word or a passage"
+          hint="A pasted passage is found even where a few words differ."
+        />
+      )}
+    </Page>
+  );
+});
+
+const styles = StyleSheet.create({
+  bar: { gap: space.sm, padding: space.sm, paddingLeft: space.md },
+});

@@ -1,0 +1,91 @@
+import type { ReactElement } from "react";
+import { ScrollView, StyleSheet } from "react-native";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { NarratorRow } from "@/components/player/NarratorRow";
+import { SpeedRow } from "@/components/player/SpeedRow";
+import { AppText, type PillOption, Pills, Stepper } from "@/components/primitives";
+import { CacheRow } from "@/components/settings/CacheRow";
+import { formatPercent } from "@/components/shared/format";
+import { Heading } from "@/components/shared/Heading";
+import { layout, Page } from "@/components/shared/Page";
+import { Row, RowGroup } from "@/components/shared/Rows";
+import { TopBar } from "@/components/shared/TopBar";
+import type { Settings } from "@/database/model";
+import { FOCUS_DIM_RANGE, FONT_SIZE_RANGE } from "@/database/settings";
+import { deviceLanguage } from "@/device/language";
+import { useLibrary } from "@/stores/libraryStore";
+import { changeSettings, useSettings } from "@/stores/settingsStore";
+import { space } from "@/theme";
+
+const APPEARANCES: PillOption<Settings["appearance"]>[] = [
+  { value: "light", label: "Light" },
+  { value: "dark", label: "Dark" },
+  { value: "system", label: "System" },
+];
+
+export function SettingsScreen(): ReactElement {
+  const { appearance, fontSize, focusDim } = useSettings();
+  const language = useLibrary(({ books }) => books[0]?.language ?? deviceLanguage);
+  const { bottom } = useSafeAreaInsets();
+
+  return (
+    <Page>
+      <TopBar backTo="Library" />
+      <ScrollView
+        contentContainerStyle={[
+          layout.column,
+          styles.content,
+          { paddingBottom: bottom + space.lg },
+        ]}
+      >
+        <Heading variant="screenTitle">Settings</Heading>
+        <RowGroup title="Reading">
+          <Row icon="contrast-outline" label="Appearance">
+            <Pills
+              label="Appearance"
+              options={APPEARANCES}
+              chosen={appearance}
+              onChoose={(value) => changeSettings({ appearance: value })}
+            />
+          </Row>
+          <Row icon="text-outline" label="Font size">
+            <Stepper
+              value={fontSize}
+              range={FONT_SIZE_RANGE}
+              shown={String(fontSize)}
+              downLabel="Smaller text"
+              upLabel="Larger text"
+              onChange={(value) => changeSettings({ fontSize: value })}
+            />
+          </Row>
+          <Row icon="eye-outline" label="Focus dims to">
+            <Stepper
+              value={focusDim}
+              range={FOCUS_DIM_RANGE}
+              shown={formatPercent(focusDim)}
+              downLabel="Dim more"
+              upLabel="Dim less"
+              onChange={(value) => changeSettings({ focusDim: value })}
+            />
+          </Row>
+        </RowGroup>
+        <RowGroup title="Listening">
+          <NarratorRow language={language} />
+          <SpeedRow />
+          <CacheRow />
+        </RowGroup>
+        <RowGroup title="About">
+          <AppText variant="small" ink="secondary" style={styles.about}>
+            Everything stays on this device: your books, your place, your highlights and the
+            narration. There is no account, and no data is collected.
+          </AppText>
+        </RowGroup>
+      </ScrollView>
+    </Page>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { gap: space.md, padding: space.md },
+  about: { padding: space.md },
+});

@@ -1,0 +1,46 @@
+import { useState } from "react";
+import { AnswerView } from "@/components/assist/AnswerView";
+import { type PillOption, Pills } from "@/components/primitives";
+import { ChoiceButtons } from "@/components/shared/ChoiceButtons";
+import { Quotation } from "@/components/shared/Quotation";
+import { Sheet } from "@/components/shared/Sheet";
+import { withOpenBook } from "@/components/shared/withOpenBook";
+import type { SimplifyLevel } from "@/database/model";
+import { useAnswer } from "@/hooks/useAnswer";
+import { applySimplification } from "@/stores/readingActions";
+import type { ScreenProps } from "./routes";
+
+const LEVELS: PillOption<SimplifyLevel>[] = [
+  { value: 1, label: "1 Lighter" },
+  { value: 2, label: "2 Plain" },
+  { value: 3, label: "3 Very simple" },
+];
+
+export const SimplifySheet = withOpenBook<ScreenProps<"Simplify">>(function Simplify({
+  book,
+  route,
+}) {
+  const { passage } = route.params;
+  const [task, setTask] = useState<{ kind: "simplify"; level: SimplifyLevel } | null>(null);
+  const answer = useAnswer(passage.text, book.language, task);
+  const apply = async (): Promise<boolean> =>
+    task !== null &&
+    answer?.kind === "done" &&
+    applySimplification(book, passage, task.level, answer.text);
+
+  return (
+    <Sheet
+      title="Simplify"
+      footer={<ChoiceButtons label="Apply" disabled={answer?.kind !== "done"} onConfirm={apply} />}
+    >
+      <Quotation>{passage.text}</Quotation>
+      <Pills
+        label="Level"
+        options={LEVELS}
+        chosen={task?.level ?? null}
+        onChoose={(level) => setTask({ kind: "simplify", level })}
+      />
+      {task && answer && <AnswerView answer={answer} onRetry={() => setTask({ ...task })} />}
+    </Sheet>
+  );
+});

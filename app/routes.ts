@@ -1,0 +1,30 @@
+import type { NativeStackScreenProps } from "@react-navigation/native-stack";
+import type { PickedFile } from "@/database/fileStore";
+import type { Book } from "@/database/model";
+import type { Passage } from "@/features/reading/passage";
+
+export type Routes = {
+  Library: undefined;
+  Reader: undefined;
+  Contents: undefined;
+  Search: undefined;
+  Settings: undefined;
+  Import: { file: PickedFile };
+  BookOptions: { book: Book };
+  Rename: { book: Book };
+  Delete: { book: Book };
+  Player: undefined;
+  Narrators: { language: string };
+  VoiceConsent: undefined;
+  Ask: { passage: Passage };
+  Simplify: { passage: Passage };
+};
+
+export type ScreenProps<Name extends keyof Routes> = NativeStackScreenProps<Routes, Name>;
+
+declare global {
+  namespace ReactNavigation {
+    // eslint-disable-next-line @typescript-eslint/no-empty-object-type -- how the library is typed
+    interface RootParamList extends Routes {}
+  }
+}

@@ -1,0 +1,39 @@
+import sortBy from "lodash-es/sortBy";
+import type { ReactElement } from "react";
+import { FlatList } from "react-native";
+import { AppText } from "@/components/primitives";
+import { EmptyState } from "@/components/shared/EmptyState";
+import { EntryRow } from "@/components/shared/EntryRow";
+import type { BookProps } from "@/components/shared/withOpenBook";
+import { removeMark, useMarks } from "@/stores/marksStore";
+import { ChapterCaption } from "./ChapterCaption";
+
+export function BookmarkList({ book }: BookProps): ReactElement {
+  const bookmarks = useMarks((marks) => marks.bookmarks);
+  if (bookmarks.length === 0) {
+    return (
+      <EmptyState
+        icon="bookmark-outline"
+        title="No bookmarks"
+        hint="Tap the bookmark above the page to keep a place."
+      />
+    );
+  }
+  return (
+    <FlatList
+      data={sortBy(bookmarks, "charOffset")}
+      renderItem={({ item }) => (
+        <EntryRow
+          label={item.label}
+          offset={item.charOffset}
+          removal={{ label: "Remove bookmark", onPress: () => removeMark("bookmarks", item) }}
+        >
+          <ChapterCaption book={book} offset={item.charOffset} />
+          <AppText variant="small" numberOfLines={3}>
+            {item.label}
+          </AppText>
+        </EntryRow>
+      )}
+    />
+  );
+}

@@ -1,0 +1,58 @@
+import type { ReactElement } from "react";
+import { FlatList, StyleSheet, useWindowDimensions, View } from "react-native";
+import { AppText } from "@/components/primitives";
+import { EntryRow } from "@/components/shared/EntryRow";
+import { formatPercent } from "@/components/shared/format";
+import { layout } from "@/components/shared/Page";
+import type { BookProps } from "@/components/shared/withOpenBook";
+import { progressThrough } from "@/features/text/span";
+import { offsetOf, usePlayback } from "@/stores/playbackStore";
+import { space, typography } from "@/theme";
+
+/** The list opens with this many chapters above the current one. */
+const LEAD_IN = 2;
+
+export function ChapterList({ book }: BookProps): ReactElement {
+  const offset = usePlayback(offsetOf);
+  const current = book.chapterAt(offset);
+  // Rows of one height let a list of hundreds open at the current chapter.
+  const height =
+    Math.ceil(2 * typography.small.lineHeight * useWindowDimensions().fontScale) + space.lg;
+
+  return (
+    <FlatList
+      data={book.chapters}
+      extraData={offset}
+      initialScrollIndex={book.chapters.length > 10 ? Math.max(0, current.index - LEAD_IN) : 0}
+      initialNumToRender={14}
+      getItemLayout={(_, index) => ({ index, length: height, offset: index * height })}
+      renderItem={({ item: chapter }) => {
+        const progress = formatPercent(progressThrough(chapter, offset));
+        const isCurrent = chapter === current;
+        return (
+          <EntryRow
+            label={`${chapter.title}, ${progress}`}
+            offset={chapter.charStart}
+            style={{ height }}
+          >
+            <View style={[layout.row, styles.line]}>
+              <AppText
+                variant={isCurrent ? "smallStrong" : "small"}
+                ink={isCurrent ? "accentText" : "text"}
+                numberOfLines={2}
+                style={layout.fill}
+              >
+                {chapter.title}
+              </AppText>
+              <AppText variant="caption" ink={isCurrent ? "accentText" : "subtle"}>
+                {progress}
+              </AppText>
+            </View>
+          </EntryRow>
+        );
+      }}
+    />
+  );
+}
+
+const styles = StyleSheet.create({ line: { gap: space.md } });

@@ -1,0 +1,57 @@
+import sortBy from "lodash-es/sortBy";
+import type { ReactElement } from "react";
+import { FlatList } from "react-native";
+import { ASK_MODE_NAMES } from "@/components/assist/askModes";
+import { AppText } from "@/components/primitives";
+import { EmptyState } from "@/components/shared/EmptyState";
+import { EntryRow } from "@/components/shared/EntryRow";
+import { Quotation } from "@/components/shared/Quotation";
+import type { BookProps } from "@/components/shared/withOpenBook";
+import { removeMark, useMarks } from "@/stores/marksStore";
+import { artwork } from "@/theme";
+import { ChapterCaption } from "./ChapterCaption";
+
+/** Highlights and saved answers together, in the book's order. */
+export function HighlightList({ book }: BookProps): ReactElement {
+  const { highlights, askNotes } = useMarks();
+  const entries = sortBy([...highlights, ...askNotes], "charStart");
+  if (entries.length === 0) {
+    return (
+      <EmptyState
+        icon="color-wand-outline"
+        title="No highlights"
+        hint="Select some text on the page and choose a colour."
+      />
+    );
+  }
+  return (
+    <FlatList
+      data={entries}
+      renderItem={({ item }) =>
+        "color" in item ? (
+          <EntryRow
+            label={item.text}
+            offset={item.charStart}
+            removal={{ label: "Remove highlight", onPress: () => removeMark("highlights", item) }}
+          >
+            <ChapterCaption book={book} offset={item.charStart} />
+            <Quotation ruleColor={artwork.swatches[item.color]}>{item.text}</Quotation>
+          </EntryRow>
+        ) : (
+          <EntryRow
+            label={item.answer}
+            offset={item.charStart}
+            removal={{ label: "Remove note", onPress: () => removeMark("askNotes", item) }}
+          >
+            <ChapterCaption
+              book={book}
+              offset={item.charStart}
+              prefix={ASK_MODE_NAMES[item.mode]}
+            />
+            <AppText variant="small">{item.answer}</AppText>
+          </EntryRow>
+        )
+      }
+    />
+  );
+}

@@ -1,0 +1,72 @@
+import { useNavigation } from "@react-navigation/native";
+import { memo, type ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { AppText, IconButton, ProgressBar, Tappable } from "@/components/primitives";
+import { formatPercent } from "@/components/shared/format";
+import { layout } from "@/components/shared/Page";
+import type { Book } from "@/database/model";
+import { progressThrough } from "@/features/text/span";
+import { useShowReader } from "@/hooks/useOpenBook";
+import { useLibrary } from "@/stores/libraryStore";
+import { size, space } from "@/theme";
+import { BookMenu } from "./BookMenu";
+import { Cover } from "./Cover";
+
+interface Props {
+  book: Book;
+  width: number;
+}
+
+export const BookCard = memo(function BookCard({ book, width }: Props): ReactElement {
+  const navigation = useNavigation();
+  const showReader = useShowReader();
+  const offset = useLibrary(({ offsets }) => offsets[book.id] ?? 0);
+  const progress = progressThrough({ charStart: 0, charEnd: book.totalChars }, offset);
+
+  return (
+    <View style={[styles.card, { width }]}>
+      <BookMenu book={book}>
+        {(onLongPress) => (
+          <Tappable
+            label={book.author ? `${book.title}, ${book.author}` : book.title}
+            onPress={() => showReader(book)}
+            onLongPress={onLongPress}
+          >
+            <Cover book={book} />
+            <AppText variant="smallStrong" numberOfLines={2} style={styles.title}>
+              {book.title}
+            </AppText>
+            {book.author && (
+              <AppText variant="caption" ink="subtle" numberOfLines={1}>
+                {book.author}
+              </AppText>
+            )}
+          </Tappable>
+        )}
+      </BookMenu>
+      <View style={[layout.row, styles.footer]}>
+        <View style={layout.fill}>
+          <ProgressBar label="Book progress" value={progress} />
+        </View>
+        <AppText variant="caption" ink="subtle">
+          {formatPercent(progress)}
+        </AppText>
+        <IconButton
+          icon="ellipsis-horizontal"
+          iconSize={size.smallIcon}
+          ink="subtle"
+          label={`Options for ${book.title}`}
+          onPress={() => navigation.navigate("BookOptions", { book })}
+          style={styles.options}
+        />
+      </View>
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  card: { justifyContent: "space-between" },
+  title: { marginTop: space.sm },
+  footer: { gap: space.sm },
+  options: { marginLeft: -space.sm, marginRight: -space.sm },
+});

@@ -1,0 +1,71 @@
+import { Image } from "expo-image";
+import { type ReactElement, useCallback, useState } from "react";
+import { StyleSheet, View } from "react-native";
+import { AppText } from "@/components/primitives";
+import type { Book } from "@/database/model";
+import { useLoaded, valueOf } from "@/hooks/useLoaded";
+import { repository } from "@/stores/services";
+import { artwork, radius, space, themedStyles } from "@/theme";
+
+/** The book's own cover, or a cloth binding in a colour that its content picks. */
+export function Cover({ book }: { book: Book }): ReactElement {
+  const styles = useStyles();
+  const loaded = useLoaded(useCallback(() => repository.coverUri(book), [book]));
+  const [broken, setBroken] = useState(false);
+  const uri = valueOf(loaded);
+  const pictured = book.coverPath && !broken && (uri || loaded.kind === "loading");
+  const cloth = artwork.cloths[parseInt(book.contentHash.slice(0, 4), 16) % artwork.cloths.length];
+
+  return (
+    <View aria-hidden style={[styles.cover, !pictured && { backgroundColor: cloth }]}>
+      {pictured ? (
+        <Image
+          source={uri}
+          alt=""
+          cachePolicy="memory"
+          onError={() => setBroken(true)}
+          style={StyleSheet.absoluteFill}
+        />
+      ) : (
+        <View style={styles.binding}>
+          <AppText
+            variant="cover"
+            centered
+            numberOfLines={6}
+            maxFontSizeMultiplier={1}
+            style={styles.title}
+          >
+            {book.title}
+          </AppText>
+          <View style={styles.rule} />
+        </View>
+      )}
+    </View>
+  );
+}
+
+const useStyles = themedStyles((colors) => ({
+  cover: {
+    aspectRatio: 2 / 3,
+    overflow: "hidden",
+    borderRadius: radius.cover,
+    borderWidth: StyleSheet.hairlineWidth,
+    borderColor: colors.divider,
+    backgroundColor: colors.field,
+  },
+  binding: {
+    flex: 1,
+    justifyContent: "center",
+    gap: space.md,
+    padding: space.sm,
+    borderLeftWidth: space.sm,
+    borderLeftColor: artwork.spine,
+  },
+  title: { color: artwork.ink },
+  rule: {
+    alignSelf: "center",
+    width: space.xl,
+    height: StyleSheet.hairlineWidth,
+    backgroundColor: artwork.ink,
+  },
+}));

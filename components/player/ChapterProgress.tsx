@@ -1,0 +1,65 @@
+import type { ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { AppText, ProgressBar } from "@/components/primitives";
+import { layout } from "@/components/shared/Page";
+import { progressThrough } from "@/features/text/span";
+import { offsetOf, usePlayback } from "@/stores/playbackStore";
+import { useReader } from "@/stores/readerStore";
+import { space } from "@/theme";
+import { statusLine } from "./statusLine";
+
+export function ChapterProgress(): ReactElement | null {
+  const playback = usePlayback();
+  const chapters = useReader(({ openBook }) => openBook?.chapters);
+  const { playhead } = playback;
+  if (!chapters || !playhead) return null;
+  const chapter = chapters[playhead.chapterIndex];
+
+  return (
+    <View style={styles.block}>
+      <View>
+        <AppText variant="bodyStrong" numberOfLines={2}>
+          {chapter.title}
+        </AppText>
+        <AppText variant="caption" ink="subtle">
+          Chapter {chapter.index + 1} of {chapters.length}
+        </AppText>
+      </View>
+      <ProgressBar label="Chapter progress" value={progressThrough(chapter, offsetOf(playback))} />
+      <View style={styles.line}>
+        <AppText variant="caption" ink="subtle">
+          Sentence {playhead.sentenceIndex + 1} of {playhead.sentenceCount}
+        </AppText>
+        <AppText variant="caption" ink="subtle">
+          {statusLine(playback)}
+        </AppText>
+      </View>
+    </View>
+  );
+}
+
+export function ReadyAhead(): ReactElement {
+  const readyAhead = usePlayback((playback) => playback.readyAhead);
+  return (
+    <View style={[layout.row, styles.ready]}>
+      <AppText aria-hidden variant="caption" ink="subtle">
+        Ready ahead
+      </AppText>
+      <View style={styles.readyBar}>
+        <ProgressBar quiet label="Ready ahead" value={readyAhead} />
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  block: { gap: space.sm },
+  line: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    justifyContent: "space-between",
+    columnGap: space.md,
+  },
+  ready: { gap: space.sm, justifyContent: "center" },
+  readyBar: { width: space.xxl },
+});

@@ -1,0 +1,48 @@
+import type { ReactElement } from "react";
+import { StyleSheet, View } from "react-native";
+import { AppText, Icon, IconButton, Tappable } from "@/components/primitives";
+import { layout } from "@/components/shared/Page";
+import type { Narrator } from "@/features/narration/types";
+import { narration } from "@/stores/services";
+import { chooseNarrator } from "@/stores/settingsStore";
+import { size, space } from "@/theme";
+import { Portrait } from "./Portrait";
+
+interface Props {
+  narrator: Narrator;
+  language: string;
+  chosen: boolean;
+}
+
+export function NarratorChoice({ narrator, language, chosen }: Props): ReactElement {
+  return (
+    <View style={[layout.row, styles.row]}>
+      <Tappable
+        role="radio"
+        label={`${narrator.name}, ${narrator.description}`}
+        aria-checked={chosen}
+        onPress={() => chooseNarrator(language, narrator.id)}
+        style={[layout.row, layout.fill, styles.choice]}
+      >
+        <Portrait index={narrator.portrait} size={size.portrait} />
+        <View style={layout.fill}>
+          <AppText variant="bodyStrong">{narrator.name}</AppText>
+          <AppText variant="caption" ink="subtle">
+            {narrator.description}
+          </AppText>
+        </View>
+        {chosen && <Icon name="checkmark-circle" ink="accentText" />}
+      </Tappable>
+      <IconButton
+        icon="volume-medium-outline"
+        label={`Hear a sample of ${narrator.name}`}
+        onPress={() => narration.playSample(narrator, language)}
+      />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { gap: space.sm, padding: space.sm, paddingLeft: space.md },
+  choice: { gap: space.md },
+});

@@ -1,0 +1,21 @@
+import type { ReactElement } from "react";
+import { Stepper } from "@/components/primitives";
+import { Row } from "@/components/shared/Rows";
+import { SPEED_RANGE } from "@/database/settings";
+import { changeSettings, useSettings } from "@/stores/settingsStore";
+
+export function SpeedRow(): ReactElement {
+  const speed = useSettings((settings) => settings.speed);
+  return (
+    <Row icon="speedometer-outline" label="Speed">
+      <Stepper
+        value={speed}
+        range={SPEED_RANGE}
+        shown={`${speed.toFixed(1)}×`}
+        downLabel="Slower"
+        upLabel="Faster"
+        onChange={(value) => changeSettings({ speed: value })}
+      />
+    </Row>
+  );
+}

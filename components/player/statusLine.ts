@@ -1,0 +1,16 @@
+import { formatTimeLeft } from "@/components/shared/format";
+import type { NarrationState } from "@/features/narration/types";
+
+export function statusLine({ status, chapterLeftMs }: NarrationState): string {
+  switch (status) {
+    case "preparing":
+      return "Preparing…";
+    case "textOnly":
+      return "Text only, no sound";
+    case "finished":
+      return "Finished";
+    case "playing":
+    case "paused":
+      return formatTimeLeft(chapterLeftMs);
+  }
+}

@@ -1,0 +1,58 @@
+import { useNavigation } from "@react-navigation/native";
+import type { ReactElement } from "react";
+import { AppText, IconButton } from "@/components/primitives";
+import { formatPercent } from "@/components/shared/format";
+import { Heading } from "@/components/shared/Heading";
+import { TopBar } from "@/components/shared/TopBar";
+import type { OpenBook } from "@/features/reading/openBook";
+import { contains, progressThrough } from "@/features/text/span";
+import { useMarks } from "@/stores/marksStore";
+import { offsetOf, usePlayback } from "@/stores/playbackStore";
+import type { PageContent } from "@/stores/readerStore";
+import { toggleBookmark } from "@/stores/readingActions";
+
+interface Props {
+  book: OpenBook;
+  page: PageContent;
+}
+
+export function ReaderBar({ book, page }: Props): ReactElement {
+  const navigation = useNavigation();
+  const progress = usePlayback((playback) =>
+    formatPercent(progressThrough(page.chapter, offsetOf(playback))),
+  );
+  const bookmarked = useMarks(({ bookmarks }) =>
+    bookmarks.some(({ charOffset }) => contains(page.sentence, charOffset)),
+  );
+  const title = (
+    <>
+      <Heading variant="smallStrong" lines={1}>
+        {page.chapter.title}
+      </Heading>
+      <AppText variant="caption" ink="subtle" numberOfLines={1}>
+        {progress}
+      </AppText>
+    </>
+  );
+
+  return (
+    <TopBar backTo="Library" title={title}>
+      <IconButton
+        icon="search-outline"
+        label="Search"
+        onPress={() => navigation.navigate("Search")}
+      />
+      <IconButton
+        icon={bookmarked ? "bookmark" : "bookmark-outline"}
+        ink={bookmarked ? "accentText" : "text"}
+        label={bookmarked ? "Remove bookmark" : "Add bookmark"}
+        onPress={() => toggleBookmark(book, page)}
+      />
+      <IconButton
+        icon="list-outline"
+        label="Contents"
+        onPress={() => navigation.navigate("Contents")}
+      />
+    </TopBar>
+  );
+}
