@@ -1,0 +1,178 @@
+import { type BrowserContext, expect, type Page } from "@playwright/test";
+
+/** The app as a reader handles it. */
+export class App {
+  page: Page;
+
+  constructor(
+    readonly context: BrowserContext,
+    readonly origin: string,
+  ) {}
+
+  async launch() {
+    this.page = await this.context.newPage();
+    await this.page.goto(this.origin);
+    await expect(this.heading("Library")).toBeVisible();
+    return this;
+  }
+
+  /** Ends the page's process at once, so that none of its code gets a last word. */
+  async kill() {
+    const session = await this.context.newCDPSession(this.page);
+    const crashed = this.page.waitForEvent("crash");
+    session.send("Page.crash").catch(() => {});
+    await crashed;
+    await this.page.close();
+  }
+
+  async killAndRelaunch() {
+    await this.kill();
+    await this.launch();
+  }
+
+  button(name: string | RegExp) {
+    return this.page.getByRole("button", { name, exact: true });
+  }
+
+  heading(name: string) {
+    return this.page.getByRole("heading", { name, exact: true }).first();
+  }
+
+  /** Visible text, on the screen in front or on one that shows through a sheet. */
+  text(text: string | RegExp) {
+    return this.page.getByText(text).filter({ visible: true }).first();
+  }
+
+  async press(...names: (string | RegExp)[]) {
+    for (const name of names) await this.button(name).click();
+  }
+
+  choose(name: string | RegExp) {
+    return this.page.getByRole("radio", { name, exact: true }).click();
+  }
+
+  /** Picks a file: its bytes, or its path. */
+  async pick(file: Uint8Array | string, name = "book.epub") {
+    const chooser = this.page.waitForEvent("filechooser");
+    await this.press("Import");
+    const picked =
+      typeof file === "string" ? file : { name, mimeType: "", buffer: Buffer.from(file) };
+    await (await chooser).setFiles(picked);
+  }
+
+  /** Picks a file and waits for its text. */
+  async import(file: Uint8Array | string, name?: string) {
+    await this.pick(file, name);
+    await expect(this.current.first()).toBeVisible({ timeout: 60_000 });
+  }
+
+  card(title: string) {
+    return this.page.getByRole("button", { name: title }).first();
+  }
+
+  async open(title: string) {
+    await this.card(title).click();
+    await expect(this.current.first()).toBeVisible();
+  }
+
+  /** The elements of the active sentence. */
+  get current() {
+    return this.page.locator('[aria-current="true"]');
+  }
+
+  async currentText() {
+    return (await this.current.allTextContents()).join("").replace(/\s+/g, " ").trim();
+  }
+
+  async expectCurrent(text: string) {
+    await expect.poll(() => this.currentText()).toBe(text);
+    await expect(this.current.first()).toBeInViewport();
+  }
+
+  /** Each utterance that the scripted voice has begun. */
+  heard() {
+    return this.page.evaluate(() => window.scriptedSpeech.heard);
+  }
+
+  async expectSounding(text: string | null) {
+    await expect.poll(() => this.page.evaluate(() => window.scriptedSpeech.sounding())).toBe(text);
+  }
+
+  /** Lets the scripted voice come to the end of its sentence, `count` times. */
+  async hear(count = 1) {
+    for (let n = 0; n < count; n++) {
+      await this.page.waitForFunction(() => window.scriptedSpeech.sounding());
+      await this.page.evaluate(() => window.scriptedSpeech.finish());
+    }
+  }
+
+  /** Selects from the start of `first` to the end of `last` in the chapter, and gives its box. */
+  private rangeOver(first: string, last: string, select: boolean) {
+    return this.page.evaluate(
+      ([first, last, select]) => {
+        const chapter = document.querySelector('[aria-current="true"]').closest("article");
+        const walker = document.createTreeWalker(chapter, NodeFilter.SHOW_TEXT);
+        const nodes = [];
+        while (walker.nextNode()) nodes.push(walker.currentNode);
+        const whole = nodes.map((node) => node.data).join("");
+        const from = whole.indexOf(first);
+        const to = whole.indexOf(last, from);
+        if (from < 0 || to < 0) throw new Error(`Not on the page: ${first} … ${last}`);
+        const pointAt = (offset, isEnd) => {
+          for (const node of nodes) {
+            if (offset < node.length + Number(isEnd)) return [node, offset];
+            offset -= node.length;
+          }
+        };
+        const range = document.createRange();
+        range.setStart(...pointAt(from, false));
+        range.setEnd(...pointAt(to + last.length, true));
+        if (select) {
+          getSelection().removeAllRanges();
+          getSelection().addRange(range);
+        }
+        return range.getClientRects()[0].toJSON();
+      },
+      [first, last, select],
+    );
+  }
+
+  async select(first: string, last = first) {
+    await this.rangeOver(first, last, true);
+    await expect(this.button("Copy")).toBeVisible();
+  }
+
+  async tap(text: string) {
+    const box = await this.rangeOver(text, text, false);
+    await this.page.mouse.click(box.x + box.width / 2, box.y + box.height / 2);
+  }
+
+  async showContents(tab = "Chapters") {
+    await this.press("Contents");
+    await this.page.getByRole("tab", { name: tab }).click();
+  }
+
+  async search(query: string) {
+    await this.press("Search");
+    await this.page.getByRole("searchbox").fill(query);
+  }
+
+  /** Everything that the app holds in the browser: its records' keys and its files' paths. */
+  stored() {
+    return this.page.evaluate(async () => {
+      const result = (request) =>
+        new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
+      const names = Object.keys(localStorage);
+      for (const { name } of await indexedDB.databases()) {
+        const database = await result(indexedDB.open(name));
+        for (const store of database.objectStoreNames) {
+          names.push(
+            ...(await result(database.transaction(store).objectStore(store).getAllKeys())),
+          );
+        }
+        database.close();
+      }
+      return names.sort();
+    });
+  }
+}
