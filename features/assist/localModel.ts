@@ -5,3 +5,31 @@ export type AssistTask =
 
 /** The model exists on this device but cannot answer now, as while it downloads. */
 export class ModelUnavailableError extends Error {}
+
+/** The prompt and its answer do not fit the model's context together. */
+export class ContextOverflowError extends Error {}
+
+export interface Prompt {
+  instructions: string;
+  /** The user's turn, which is the only place for a book's text. */
+  message: string;
+  /** The language of the passage and of the answer, as a BCP 47 primary subtag. */
+  language: string;
+}
+
+export interface StreamControls {
+  signal: AbortSignal;
+  onText: (wholeTextSoFar: string) => void;
+}
+
+/** A language model that runs on this device. */
+export interface LocalModel {
+  /** Whether to offer Ask and Simplify at all. Never rejects, and never starts a download. */
+  isAvailable(): Promise<boolean>;
+  /**
+   * Gives the whole answer to one prompt, with no memory of any other. Rejects with
+   * `ModelUnavailableError`, `ContextOverflowError` or the platform's error. An abort stops the
+   * model and rejects.
+   */
+  stream(prompt: Prompt, controls: StreamControls): Promise<string>;
+}

@@ -1,0 +1,65 @@
+// The package's index would also load its AI SDK provider, zod and four other native modules.
+import apple from "@react-native-ai/apple/src/NativeAppleLLM";
+import {
+  ContextOverflowError,
+  ModelUnavailableError,
+  type LocalModel,
+} from "@/features/assist/localModel";
+import { CancelledError } from "@/features/pacer";
+
+/** Without `topP` sampling is greedy, and Retry would only repeat itself. */
+const SAMPLING = { topP: 0.9, temperature: 0.5 };
+
+/** The module passes on nothing of an error but its description. */
+function errorFor(description: string): Error {
+  if (!apple.isAvailable()) return new ModelUnavailableError();
+  if (/context (window|size)/i.test(description)) return new ContextOverflowError();
+  return new Error(description);
+}
+
+export const platformModel: LocalModel = {
+  isAvailable: async () => apple.isAvailable(),
+
+  async stream({ instructions, message }, { signal, onText }) {
+    if (signal.aborted) throw new CancelledError();
+    if (!apple.isAvailable()) throw new ModelUnavailableError();
+
+    const cleanUps: (() => void)[] = [];
+    try {
+      return await new Promise<string>((resolve, reject) => {
+        let text = "";
+        let ownId: string | null = null;
+        const cancel = (): void => {
+          if (ownId) apple.cancelStream(ownId);
+          reject(new CancelledError());
+        };
+        // Events reach JS in a later task, so none can come before the id is known.
+        const subscriptions = [
+          apple.onStreamUpdate(({ streamId, content }) => {
+            if (streamId === ownId) onText((text = content));
+          }),
+          apple.onStreamComplete(({ streamId }) => {
+            if (streamId === ownId) resolve(text);
+          }),
+          apple.onStreamError(({ streamId, error }) => {
+            if (streamId === ownId) reject(errorFor(error));
+          }),
+        ];
+        signal.addEventListener("abort", cancel);
+        cleanUps.push(() => {
+          signal.removeEventListener("abort", cancel);
+          subscriptions.forEach((subscription) => subscription.remove());
+        });
+        ownId = apple.generateStream(
+          [
+            { role: "system", content: instructions },
+            { role: "user", content: message },
+          ],
+          SAMPLING,
+        );
+      });
+    } finally {
+      cleanUps.forEach((cleanUp) => cleanUp());
+    }
+  },
+};

@@ -1,0 +1,115 @@
+import { CancelledError } from "@/features/pacer";
+import {
+  ContextOverflowError,
+  type AssistTask,
+  type LocalModel,
+  type StreamControls,
+} from "./localModel";
+import { estimateTokens, halve } from "./parts";
+import { promptFor } from "./prompts";
+
+/**
+ * The smallest context, Apple's, is 4,096 tokens. This leaves room for the instructions and for a
+ * rewrite half as long again as the passage, and takes 4,000 characters of English whole.
+ */
+const MAX_PASSAGE_TOKENS = 1500;
+/** A passage this short that still overflows is not the cause, so halving it would not help. */
+const MIN_HALVED_LENGTH = 200;
+
+interface AnswerOptions extends StreamControls {
+  language: string;
+}
+
+/**
+ * Rejects with `ModelUnavailableError`, `CancelledError`, or any other error for a failure. The
+ * text given to `onText` can shrink, when an answer has to start again in parts.
+ */
+export async function generateAnswer(
+  model: LocalModel,
+  passage: string,
+  task: AssistTask,
+  options: AnswerOptions,
+): Promise<string> {
+  try {
+    return await answerToFit(model, passage.trim(), task, options);
+  } catch (error) {
+    throw options.signal.aborted ? new CancelledError() : error;
+  }
+}
+
+async function answerToFit(
+  model: LocalModel,
+  passage: string,
+  task: AssistTask,
+  options: AnswerOptions,
+): Promise<string> {
+  if (estimateTokens(passage) <= MAX_PASSAGE_TOKENS) {
+    try {
+      return await answerWhole(model, passage, task, options);
+    } catch (error) {
+      const halvingHelps =
+        error instanceof ContextOverflowError && passage.length >= MIN_HALVED_LENGTH;
+      if (!halvingHelps) throw error;
+    }
+  }
+  return answerInHalves(model, passage, task, options);
+}
+
+async function answerWhole(
+  model: LocalModel,
+  passage: string,
+  task: AssistTask,
+  { language, signal, onText }: AnswerOptions,
+): Promise<string> {
+  if (signal.aborted) throw new CancelledError();
+  const text = await model.stream(promptFor(passage, task, language), {
+    signal,
+    onText: (soFar) => {
+      if (!signal.aborted) onText(tidy(soFar));
+    },
+  });
+  if (signal.aborted) throw new CancelledError();
+  const answer = tidy(text);
+  if (!answer) throw new Error("The model gave an empty answer.");
+  return answer;
+}
+
+async function answerInHalves(
+  model: LocalModel,
+  passage: string,
+  task: AssistTask,
+  options: AnswerOptions,
+): Promise<string> {
+  const [first, second] = halve(passage);
+  const joint = jointAfter(first, task);
+  // A summary or a key idea is one answer about the whole, so it is drawn from the halves' answers.
+  const isCondensed = task.kind === "ask" && (task.mode === "summary" || task.mode === "keyidea");
+  const after = (lead: string): AnswerOptions => ({
+    ...options,
+    onText: (soFar) => {
+      if (!isCondensed) options.onText(lead + soFar);
+    },
+  });
+
+  const lead = (await answerToFit(model, first.trim(), task, after(""))) + joint;
+  const both = lead + (await answerToFit(model, second.trim(), task, after(lead)));
+  if (!isCondensed) return both;
+  if (both.length < passage.length / 2) return answerToFit(model, both, task, options);
+  // The model is not condensing, so another round might never end.
+  options.onText(both);
+  return both;
+}
+
+/** A rewrite keeps the passage's paragraphs, so its parts are joined as they were cut. */
+function jointAfter(part: string, task: AssistTask): string {
+  if (task.kind === "ask") return task.mode === "define" ? "\n" : "\n\n";
+  return part.slice(part.trimEnd().length);
+}
+
+/** Small models echo the prompt's tags and use Markdown, whatever they are told. */
+function tidy(answer: string): string {
+  return answer
+    .replace(/<\/?passage>/gi, "")
+    .replace(/\*\*(\S[^*\n]*)\*\*/g, "$1")
+    .trim();
+}

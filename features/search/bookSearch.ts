@@ -1,0 +1,116 @@
+import type { Chapter, ChapterText } from "@/database/model";
+import { CancelledError, Pacer, type GiveWay } from "@/features/pacer";
+import { FoldedText } from "./fold";
+import { byBestFit, Passage, type Fit } from "./passage";
+import { Phrase } from "./phrase";
+import { SearchableChapter, type Excerpt } from "./searchableChapter";
+import { Words, type Stretch } from "./words";
+
+export const MAX_RESULTS = 200;
+
+/** A longer query is a pasted passage. */
+const MAX_PHRASE_WORDS = 8;
+/** Chapters are asked for this many at a time, so that storage works while the text is folded. */
+const READ_AHEAD = 24;
+
+export interface SearchHit extends Excerpt {
+  chapterIndex: number;
+  /** The share of a passage's words found here, from 0 to 1. Null for a word query. */
+  score: number | null;
+}
+
+/** Searches one book, and keeps its folded text for the next search. */
+export class BookSearch {
+  private readonly texts = new Map<number, Promise<ChapterText>>();
+  private readonly searchables = new Map<number, Promise<SearchableChapter>>();
+  private readonly sharedPacer: Pacer;
+
+  constructor(
+    private readonly chapters: Chapter[],
+    private readonly readText: (index: number) => Promise<ChapterText>,
+    private readonly giveWay: GiveWay,
+  ) {
+    this.sharedPacer = new Pacer(giveWay);
+  }
+
+  /** Words come in the book's order, passages best first. */
+  async find(query: string, signal?: AbortSignal): Promise<SearchHit[]> {
+    const pacer = new Pacer(this.giveWay, signal);
+    const { text } = new FoldedText().append(query.normalize("NFC"));
+    const words = await Words.of(text, pacer);
+
+    let hits: SearchHit[] = [];
+    if (words.hashes.length > MAX_PHRASE_WORDS) {
+      hits = await this.findPassage(new Passage(words), pacer);
+    } else if (words.hashes.length > 0) {
+      const stretches = words.hashes.map((_, index) => words.stretchOf(index));
+      const phrase = new Phrase(stretches.map(({ start, end }) => text.slice(start, end)));
+      hits = await this.findPhrase(phrase, pacer);
+    }
+    if (signal?.aborted) throw new CancelledError();
+    return hits;
+  }
+
+  /** Does a first search's work ahead of it. Never rejects: `find` reports what cannot be read. */
+  async warmUp(): Promise<void> {
+    try {
+      for (const { index } of this.chapters) await this.searchable(index);
+      for (const { index } of this.chapters) await (await this.searchable(index)).readWords();
+    } catch {
+      return;
+    }
+  }
+
+  private async findPhrase(phrase: Phrase, pacer: Pacer): Promise<SearchHit[]> {
+    const hits: SearchHit[] = [];
+    for (const { index } of this.chapters) {
+      if (hits.length === MAX_RESULTS) break;
+      if (pacer.due) await pacer.rest();
+      const chapter = await this.searchable(index);
+      const found = await phrase.findIn(chapter.foldedText, MAX_RESULTS - hits.length, pacer);
+      for (const stretch of found) {
+        hits.push({ ...chapter.excerpt(stretch), chapterIndex: index, score: null });
+      }
+    }
+    return hits;
+  }
+
+  private async findPassage(passage: Passage, pacer: Pacer): Promise<SearchHit[]> {
+    let best: (Stretch & Fit & { chapter: SearchableChapter; index: number })[] = [];
+    for (const { index } of this.chapters) {
+      const chapter = await this.searchable(index);
+      const found = await passage.findIn(await chapter.readWords(), MAX_RESULTS, pacer);
+      best = [...best, ...found.map((place) => ({ ...place, chapter, index }))]
+        .sort((a, b) => byBestFit(a, b) || a.index - b.index || a.start - b.start)
+        .slice(0, MAX_RESULTS);
+    }
+    return best.map((place) => ({
+      ...place.chapter.excerpt(place),
+      chapterIndex: place.index,
+      score: place.shared / passage.length,
+    }));
+  }
+
+  private searchable(index: number): Promise<SearchableChapter> {
+    return remembered(this.searchables, index, async () => {
+      const [text] = this.chapters
+        .slice(index, index + READ_AHEAD)
+        .map((ahead) => remembered(this.texts, ahead.index, () => this.readText(ahead.index)));
+      return SearchableChapter.of(await text, this.sharedPacer);
+    });
+  }
+}
+
+/** A failure is forgotten, so that the next search tries again. */
+function remembered<Value>(
+  cache: Map<number, Promise<Value>>,
+  key: number,
+  make: () => Promise<Value>,
+): Promise<Value> {
+  const known = cache.get(key);
+  if (known) return known;
+  const made = make();
+  cache.set(key, made);
+  made.catch(() => cache.delete(key));
+  return made;
+}
