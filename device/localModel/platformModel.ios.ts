@@ -1,11 +1,22 @@
-// The package's index would also load its AI SDK provider, zod and four other native modules.
-import apple from "@react-native-ai/apple/src/NativeAppleLLM";
+import type {
+  Spec,
+  StreamCompleteEvent,
+  StreamErrorEvent,
+  StreamUpdateEvent,
+} from "@react-native-ai/apple/lib/typescript/NativeAppleLLM";
+import { TurboModuleRegistry } from "react-native";
 import {
   ContextOverflowError,
   ModelUnavailableError,
   type LocalModel,
 } from "@/features/assist/localModel";
 import { CancelledError } from "@/features/pacer";
+
+/**
+ * The package's `AppleFoundationModels`. Importing that would also load an AI SDK provider, zod
+ * and four more native modules at every start.
+ */
+const apple = TurboModuleRegistry.getEnforcing<Spec>("NativeAppleLLM");
 
 /** Without `topP` sampling is greedy, and Retry would only repeat itself. */
 const SAMPLING = { topP: 0.9, temperature: 0.5 };
@@ -35,13 +46,13 @@ export const platformModel: LocalModel = {
         };
         // Events reach JS in a later task, so none can come before the id is known.
         const subscriptions = [
-          apple.onStreamUpdate(({ streamId, content }) => {
+          apple.onStreamUpdate(({ streamId, content }: StreamUpdateEvent) => {
             if (streamId === ownId) onText((text = content));
           }),
-          apple.onStreamComplete(({ streamId }) => {
+          apple.onStreamComplete(({ streamId }: StreamCompleteEvent) => {
             if (streamId === ownId) resolve(text);
           }),
-          apple.onStreamError(({ streamId, error }) => {
+          apple.onStreamError(({ streamId, error }: StreamErrorEvent) => {
             if (streamId === ownId) reject(errorFor(error));
           }),
         ];

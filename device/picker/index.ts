@@ -1,5 +1,6 @@
 import { Asset } from "expo-asset";
 import { getDocumentAsync } from "expo-document-picker";
+import sampleBook from "@/assets/sample/sample.epub";
 import type { PickedFile } from "@/database/fileStore";
 import { BOOK_TYPES, holdPicked, openAsset } from "./pickedFiles";
 
@@ -21,6 +22,6 @@ export async function pickBookFile(): Promise<PickedFile | null> {
 
 export async function sampleBookFile(): Promise<PickedFile> {
   // In a release build this reads the app's own package, with no network.
-  const [asset] = await Asset.loadAsync(require("@/assets/sample/sample.epub"));
+  const [asset] = await Asset.loadAsync(sampleBook);
   return { name: "sample.epub", ...(await openAsset(asset.localUri ?? asset.uri)) };
 }
