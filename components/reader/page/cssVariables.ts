@@ -1,14 +1,7 @@
 import kebabCase from "lodash-es/kebabCase";
-import {
-  bookType,
-  duration,
-  opacity,
-  type Palette,
-  radius,
-  size,
-  space,
-  typography,
-} from "@/theme";
+import type { Palette } from "@/theme/tokens/colors";
+import { duration, opacity, radius, size, space } from "@/theme/tokens/spacing";
+import { bookType, typography } from "@/theme/tokens/typography";
 
 /** The theme's tokens as the page's style sheets know them, such as `--color-accent-text`. */
 export function cssVariablesFor(

@@ -17,7 +17,7 @@ export function drawSheet(sheet: Sheet): DrawnSheet {
 
   const runs = rewrites.reduce(
     (before, rewrite) => drawRewrite(element, before, rewrite),
-    cutIntoRuns(element, sentenceStarts),
+    cutIntoRuns(element, charStart, sentenceStarts),
   );
   element.querySelectorAll<HTMLElement>("a[data-link]").forEach(makeReachable);
   element.querySelectorAll("table").forEach(putInScroller);

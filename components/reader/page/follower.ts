@@ -2,7 +2,7 @@ import clamp from "lodash-es/clamp";
 import { contains, type Span } from "@/features/text/span";
 import type { Band, Column } from "./column";
 import type { PageProps } from "./pageProps";
-import { type Place, Viewport } from "./viewport";
+import { BEYOND, type Place, Viewport } from "./viewport";
 
 /** As shares of the view's height: where a sentence is brought to, and how low it may reach. */
 const READING_LINE = 0.25;
@@ -34,6 +34,7 @@ export class Follower {
       {
         preferredPlace: () => this.visibleSentencePlace(),
         onMove: () => host.onMove(),
+        onResize: () => this.noticeResize(),
         onUserScroll: () => this.noticeUserScroll(),
         onUserSettle: () => this.noticeUserSettle(),
       },
@@ -63,7 +64,8 @@ export class Follower {
     const band = this.sentenceBand();
     const { top, bottom } = this.viewport.band;
     const lowest = this.host.props.playing ? top + LOWEST_SPOKEN * (bottom - top) : bottom;
-    if (band && bottom > top && band.top >= top - 1 && band.bottom <= lowest + 1) {
+    const arrived = this.column.holds(this.viewport.place.offset);
+    if (arrived && band && band.top >= top - 1 && band.bottom <= lowest + 1) {
       this.viewport.retakePlace();
     } else {
       this.viewport.glideTo(this.readingPlace());
@@ -84,8 +86,9 @@ export class Follower {
     const { charStart, charEnd } = this.column.chapter;
     const offset = clamp(this.sentence.charStart, charStart, charEnd - 1);
     if (offset === charStart) return this.viewport.start;
-    // A page that another screen covers has no height yet.
-    const height = this.viewport.height || window.innerHeight;
+    const { height } = this.viewport;
+    // With no room to place it in, `noticeResize` places it once there is some.
+    if (!height) return { offset, y: BEYOND };
     const band = this.column.bandOfSentence(this.sentence.charStart);
     const tall = band
       ? band.bottom - band.top
@@ -97,6 +100,14 @@ export class Follower {
     const offset = this.sentence.charStart;
     const top = this.sentenceBand() && this.column.topOf(offset);
     return top === null ? null : { offset, y: top - this.viewport.band.top };
+  }
+
+  /** A view that got shorter, or was hidden, must not leave the sentence below its edge. */
+  private noticeResize(): void {
+    const { place, height } = this.viewport;
+    if (place.offset === this.sentence.charStart && place.y > height - SLIVER) {
+      this.viewport.jumpTo(this.readingPlace());
+    }
   }
 
   private noticeUserScroll(): void {

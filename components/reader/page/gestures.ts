@@ -51,7 +51,9 @@ export class Gestures {
   }
 
   private report(selection: TextSelection | null): void {
-    if (isEqual(selection, this.selection)) return;
+    // A reloaded web view has forgotten a selection that the app still knows of.
+    const forgotten = !selection && this.host.props.selected;
+    if (isEqual(selection, this.selection) && !forgotten) return;
     this.selection = selection;
     this.host.props.onSelectionChange(selection);
   }

@@ -19,10 +19,9 @@ export function createRunElement(): HTMLElement {
   return element;
 }
 
-/** Cuts the text under `root`, which begins with the first of `sentenceStarts`, into runs. */
-export function cutIntoRuns(root: Element, sentenceStarts: number[]): Run[] {
+/** Cuts the text under `root`, which begins at the offset `origin`, into runs. */
+export function cutIntoRuns(root: Element, origin: number, sentenceStarts: number[]): Run[] {
   const nodes = bookTextNodes(root);
-  const [origin] = sentenceStarts;
   const text = nodes.map((node) => node.data).join("");
   const parts = sentenceStarts.flatMap((sentenceStart, index) => {
     const end = sentenceStarts[index + 1] ?? origin + text.length;

@@ -17,10 +17,13 @@ export function chapterSpanOf({ original }: ShownChapter): Span {
 /** The sheets that overlap `span`. Their edges are the same whatever span is asked for. */
 export function sheetsWithin(chapter: ShownChapter, slices: HtmlSlice[], span: Span): Sheet[] {
   const { rewrites, sentenceStarts } = chapter;
+  const chapterEnd = chapterSpanOf(chapter).charEnd;
+  // A slice without text joins a neighbour, since sheets are asked for by offset.
   const startsSheet = (index: number): boolean => {
     const cut = slices[index].charStart;
     return (
-      cut > slices[index - 1].charStart &&
+      slices[index - 1].charStart < cut &&
+      cut < chapterEnd &&
       !rewrites.some(({ charStart, charEnd }) => charStart < cut && cut < charEnd)
     );
   };
@@ -30,7 +33,7 @@ export function sheetsWithin(chapter: ShownChapter, slices: HtmlSlice[], span: S
   for (let next = 1; next <= slices.length; next++) {
     if (next < slices.length && !startsSheet(next)) continue;
     const { charStart } = slices[first];
-    const charEnd = slices[next]?.charStart ?? chapterSpanOf(chapter).charEnd;
+    const charEnd = slices[next]?.charStart ?? chapterEnd;
     if (overlaps({ charStart, charEnd }, span)) {
       sheets.push({
         charStart,

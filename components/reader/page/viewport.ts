@@ -4,7 +4,7 @@ import type { Band, Column } from "./column";
 const SETTLE_MS = 150;
 const GLIDE_MS = 420;
 /** Further than any chapter is tall, so that the scroller stops at its end. */
-const BEYOND = 1e9;
+export const BEYOND = 1e9;
 
 /** The words at `offset` begin `y` pixels below the top of the view. */
 export interface Place {
@@ -17,6 +17,7 @@ interface Listener {
   preferredPlace: () => Place | null;
   /** The view shows other text, whoever moved it. */
   onMove: () => void;
+  onResize: () => void;
   onUserScroll: () => void;
   onUserSettle: () => void;
 }
@@ -43,6 +44,7 @@ export class Viewport {
     this.place = this.start;
     const resizes = new ResizeObserver(() => {
       if (this.layout() !== this.knownLayout) this.hold();
+      if (this.height) listener.onResize();
     });
     resizes.observe(scroller);
     resizes.observe(column.element);
