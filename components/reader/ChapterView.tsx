@@ -6,6 +6,7 @@ import { useTheme } from "@/theme";
 import type { ChapterViewProps } from "./chapterViewProps";
 import BookPage from "./page/BookPage";
 import { cssVariablesFor } from "./page/cssVariables";
+import { packLabels } from "./page/labels";
 import type { PageProps } from "./page/pageProps";
 import { PageSkeleton } from "./page/PageSkeleton";
 import { chapterSpanOf, sheetsWithin } from "./page/sheets";
@@ -15,7 +16,7 @@ let lastRevision = 0;
 
 /** The book's page, filling its parent: a web view on a phone, and part of the document on web. */
 export function ChapterView(props: ChapterViewProps): ReactElement {
-  const { chapter, slices, highlights, selection, ...shared } = props;
+  const { chapter, slices, highlights, selection, language, nextChapterTitle, ...shared } = props;
   const { colors, dark } = useTheme();
   const [shown, setShown] = useState(false);
   useRenderOnReturn();
@@ -36,6 +37,7 @@ export function ChapterView(props: ChapterViewProps): ReactElement {
       <BookPage
         {...shared}
         {...source}
+        labels={packLabels({ language, nextChapterTitle })}
         highlights={chapterHighlights}
         selected={selection !== null}
         cssVariables={cssVariables}

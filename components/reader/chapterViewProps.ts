@@ -1,11 +1,7 @@
 import type { Highlight, HtmlSlice } from "@/database/model";
+import type { Passage } from "@/features/reading/passage";
 import type { ShownChapter } from "@/features/text/shownChapter";
 import type { Span } from "@/features/text/span";
-
-export interface TextSelection extends Span {
-  /** As shown, so a simplified passage gives its simpler words. */
-  text: string;
-}
 
 export interface ChapterViewProps {
   /** Gets a new identity when a simplification is applied or restored. */
@@ -24,8 +20,8 @@ export interface ChapterViewProps {
   dimTo: number | null;
   fontSize: number;
   highlights: Highlight[];
-  /** Null clears the page's selection. */
-  selection: TextSelection | null;
+  /** Its text is as shown, so a rewrite gives its simpler words. Null clears the selection. */
+  selection: Passage | null;
 
   /** A data address for a `data-image` name, or null where the book lacks the image. */
   loadImage: (name: string) => Promise<string | null>;
@@ -34,7 +30,7 @@ export interface ChapterViewProps {
   /** A tap on text that is no link and no selection, playing or not. */
   onSentenceTap: (offset: number) => void;
   onFollowingChange: (following: boolean) => void;
-  onSelectionChange: (selection: TextSelection | null) => void;
+  onSelectionChange: (selection: Passage | null) => void;
   onLink: (name: string) => void;
   onRestore: (simplificationId: string) => void;
   onNextChapter: () => void;

@@ -3,6 +3,7 @@
 import { type DOMProps, IS_DOM } from "expo/dom";
 import { type CSSProperties, type ReactElement, useLayoutEffect, useRef } from "react";
 import { ChapterPage } from "./chapterPage";
+import { unpackLabels } from "./labels";
 import type { PageProps } from "./pageProps";
 import "./page.css";
 import "./text.css";
@@ -18,6 +19,8 @@ export default function BookPage(props: PageProps & { dom?: DOMProps }): ReactEl
       data-playing={playing ? "" : undefined}
       data-dimmed={dimTo === null ? undefined : ""}
       style={{ ...cssVariables, "--dim": dimTo ?? 1 } as CSSProperties}
+      // This hides Android's selection toolbar, which would cover the app's menu.
+      onContextMenu={IS_DOM ? (event) => event.preventDefault() : undefined}
     >
       <Chapter key={`${chapterSpan.charStart}-${chapterSpan.charEnd}`} {...props} />
     </div>
@@ -25,9 +28,9 @@ export default function BookPage(props: PageProps & { dom?: DOMProps }): ReactEl
 }
 
 function Chapter(props: PageProps): ReactElement {
-  const { language, nextChapterTitle, onNextChapter } = props;
+  const { language, nextChapterTitle } = unpackLabels(props.labels);
   const scroller = useRef<HTMLDivElement>(null);
-  const text = useRef<HTMLDivElement>(null);
+  const text = useRef<HTMLElement>(null);
   const page = useRef<ChapterPage>(null);
 
   useLayoutEffect(() => {
@@ -47,7 +50,7 @@ function Chapter(props: PageProps): ReactElement {
   return (
     <div ref={scroller} className="scroller" role="region" aria-label="Chapter text" tabIndex={0}>
       <div className="measure">
-        <div
+        <article
           ref={text}
           className="text"
           lang={language}
@@ -56,7 +59,7 @@ function Chapter(props: PageProps): ReactElement {
         {nextChapterTitle === null ? (
           <p className="ending">The end</p>
         ) : (
-          <button className="next-chapter" onClick={() => onNextChapter()}>
+          <button className="next-chapter" onClick={() => props.onNextChapter()}>
             <span className="next-label">Next chapter</span>{" "}
             <span className="next-title" lang={language} dir="auto">
               {nextChapterTitle}

@@ -1,12 +1,12 @@
 import isEqual from "lodash-es/isEqual";
-import type { TextSelection } from "../chapterViewProps";
+import type { Passage } from "@/features/reading/passage";
 import type { Column } from "./column";
 import type { PageProps } from "./pageProps";
 import { readRange } from "./runs";
 
 /** Turns selections, taps and key presses on the text into offsets and names. */
 export class Gestures {
-  private selection: TextSelection | null = null;
+  private selection: Passage | null = null;
   private pressedOnSelection = false;
 
   constructor(
@@ -50,7 +50,7 @@ export class Gestures {
     this.report(range && readRange(this.column.runs, range));
   }
 
-  private report(selection: TextSelection | null): void {
+  private report(selection: Passage | null): void {
     // A reloaded web view has forgotten a selection that the app still knows of.
     const forgotten = !selection && this.host.props.selected;
     if (isEqual(selection, this.selection) && !forgotten) return;
@@ -67,6 +67,8 @@ export class Gestures {
   }
 
   private noticeClick(event: MouseEvent): void {
+    // Nothing in a book may navigate.
+    event.preventDefault();
     const target = event.target as Element;
     const { onRestore, onLink, onSentenceTap } = this.host.props;
     const restored = target.closest<HTMLElement>("[data-restore]")?.dataset.restore;

@@ -1,11 +1,15 @@
 import type { Highlight } from "@/database/model";
 import type { Span } from "@/features/text/span";
 import type { ChapterViewProps } from "../chapterViewProps";
+import type { Labels } from "./labels";
 import type { Sheet } from "./sheets";
 
 export type PageHighlight = Pick<Highlight, "charStart" | "charEnd" | "color">;
 
-type SharedProps = Omit<ChapterViewProps, "chapter" | "slices" | "highlights" | "selection">;
+type SharedProps = Omit<
+  ChapterViewProps,
+  "chapter" | "slices" | "highlights" | "selection" | keyof Labels
+>;
 
 /**
  * On a phone all of this crosses to the web view on every render, so none of it is large: the page
@@ -13,6 +17,8 @@ type SharedProps = Omit<ChapterViewProps, "chapter" | "slices" | "highlights" | 
  */
 export interface PageProps extends SharedProps {
   chapterSpan: Span;
+  /** From `packLabels`. */
+  labels: string;
   /** Changes whenever `loadSheets` would answer differently. */
   revision: number;
   /** Oldest first. */
