@@ -73,7 +73,8 @@ export interface Narration {
 
   /** Pauses any other book, and resolves once the playhead is set. The window starts to fill. */
   open(book: NarratedBook, offset: number): Promise<void>;
-  close(): void;
+  /** Starts no more writes for the book, and resolves once any under way has ended. */
+  close(): Promise<void>;
 
   play(): void;
   pause(): void;

@@ -1,0 +1,16 @@
+import type { Voice as SystemVoice } from "expo-speech";
+import type { Voice } from "@/features/narration/engine";
+
+/** Where expo-speech differs from one platform to the next. */
+export interface Dialect {
+  /** Null for a voice that must never read a book: a remote, robotic or novelty one. */
+  voiceOf(system: SystemVoice): Voice | null;
+  /** The rate to ask for, so that speech is `speed` times as fast. */
+  rateFor(speed: number): number;
+  /** The language to ask for, given the voice's own tag. */
+  languageFor(tag: string): string;
+  /** Where the platform announces changes to its voices, so that they need not be asked for. */
+  watchVoices?(onChange: () => void): void;
+  /** Where `speak` takes effect later than a `stop` that follows it: resolves once it has. */
+  speakTaken?(): Promise<void>;
+}

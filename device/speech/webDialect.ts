@@ -1,0 +1,58 @@
+import type { Voice as SystemVoice, WebVoice } from "expo-speech";
+import type { Voice } from "@/features/narration/engine";
+import type { GiveWay } from "@/features/pacer";
+import type { Dialect } from "./dialect";
+import { appleRateFor, appleVoiceOf } from "./iosDialect";
+import { parseTag } from "./languageTag";
+
+/** Of espeak-ng's hundred variants of each voice, these are clear and unlike one another. */
+const ESPEAK_VARIANTS = ["Annie", "female2", "female3", "male3", "male7"];
+
+/** Chromium and Firefox hide the identifiers that mark Apple's robotic and novelty voices. */
+const APPLE_NOVELTY =
+  /^(Albert|Bad News|Bahh|Bells|Boing|Bubbles|Cellos|Eddy|Flo|Fred|Good News|Grandma|Grandpa|Jester|Junior|Kathy|Organ|Ralph|Reed|Rocko|Sandy|Shelley|Superstar|Trinoids|Whisper|Wobble|Zarvox)( \(|$)/;
+
+export interface Browser {
+  isSafari: boolean;
+  onVoicesChanged(listener: () => void): void;
+  giveWay: GiveWay;
+}
+
+export function webDialect(browser: Browser): Dialect {
+  return {
+    voiceOf,
+    // Safari hands the rate to Apple's engine as it is.
+    rateFor: browser.isSafari ? appleRateFor : (speed) => speed,
+    languageFor: (tag) => tag,
+    watchVoices: browser.onVoicesChanged,
+    // `speak` awaits the voice list first, while `stop` acts at once and so would miss it.
+    speakTaken: browser.giveWay,
+  };
+}
+
+function voiceOf(system: SystemVoice): Voice | null {
+  const { identifier, name, language, localService } = system as WebVoice;
+  if (!localService) return null;
+  if (identifier.startsWith("com.apple.")) return appleVoiceOf(system);
+
+  const variant = /\+(\S+)/.exec(name)?.[1];
+  if (variant ? !ESPEAK_VARIANTS.includes(variant) : APPLE_NOVELTY.test(name)) return null;
+  const isEspeak = /espeak/i.test(identifier);
+  // As in "Samantha (Enhanced)" and "Microsoft Zira - English (United States)".
+  const person = /^(?:Microsoft (\p{L}+)|(\p{L}+)(?: \((?:Enhanced|Premium)\))?$)/u.exec(name);
+  const ownName = isEspeak || !person ? null : (person[1] ?? person[2]);
+  return {
+    ...parseTag(language),
+    ref: identifier,
+    name: ownName,
+    grade: variant ? "variant" : gradeOf(name),
+    // espeak-ng's accents are all the same speaker.
+    timbre: variant ?? ownName ?? (isEspeak ? "espeak" : name),
+    knownOnDevice: true,
+  };
+}
+
+function gradeOf(name: string): Voice["grade"] {
+  if (/premium/i.test(name)) return "premium";
+  return /enhanced|natural/i.test(name) ? "enhanced" : "basic";
+}

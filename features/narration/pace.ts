@@ -1,0 +1,28 @@
+import clamp from "lodash-es/clamp";
+
+/** About 165 words a minute. */
+const TYPICAL_MS_PER_EFFORT = 58;
+/** The first guess counts as one short sentence, so real ones soon outweigh it. */
+const FIRST_GUESS_EFFORT = 40;
+/** Each sentence leaves this much of the weight of those before it. */
+const MEMORY = 0.95;
+/** Late events can make a sentence seem to take any time at all. */
+const MOST_SURPRISE = 3;
+
+/** How fast one narrator talks, learned from the sentences that were heard. */
+export class Pace {
+  private evidence = FIRST_GUESS_EFFORT;
+
+  constructor(public msPerEffort = TYPICAL_MS_PER_EFFORT) {}
+
+  estimateMs(effort: number, speed: number): number {
+    return (effort * this.msPerEffort) / speed;
+  }
+
+  learn(effort: number, speed: number, tookMs: number): void {
+    const known = this.msPerEffort;
+    const seen = clamp((tookMs * speed) / effort, known / MOST_SURPRISE, known * MOST_SURPRISE);
+    this.evidence = this.evidence * MEMORY + effort;
+    this.msPerEffort += (seen - known) * (effort / this.evidence);
+  }
+}

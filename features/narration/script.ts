@@ -1,0 +1,86 @@
+import clamp from "lodash-es/clamp";
+import sortedLastIndex from "lodash-es/sortedLastIndex";
+import type { Chapter } from "@/database/model";
+import { Pacer, type GiveWay } from "@/features/pacer";
+import { contains, overlaps, type Span } from "@/features/text/span";
+import { ScriptChapter, type Sentence } from "./scriptChapter";
+import type { NarratedBook } from "./types";
+
+/** The playhead's chapter and its two neighbours. */
+const KEPT_CHAPTERS = 3;
+
+/** The whole book as one run of sentences, in which a chapter's end is no special case. */
+export class Script {
+  private readonly bounds: Span;
+  private readonly chapterStarts: number[];
+  /** Least recently used first. */
+  private readonly loads = new Map<Chapter, Promise<ScriptChapter>>();
+  private revision = 0;
+
+  constructor(
+    private readonly book: NarratedBook,
+    private readonly giveWay: GiveWay,
+  ) {
+    this.bounds = { charStart: 0, charEnd: book.chapters[book.chapters.length - 1].charEnd };
+    this.chapterStarts = book.chapters.map((chapter) => chapter.charStart);
+  }
+
+  /** The chapter that holds the offset, or the nearest one. */
+  chapterAt(offset: number): Chapter {
+    return this.book.chapters[Math.max(0, sortedLastIndex(this.chapterStarts, offset) - 1)];
+  }
+
+  /** The sentence that holds the offset, or the nearest one, whether or not it is spoken. */
+  async sentenceAt(offset: number): Promise<Sentence> {
+    const chapter = await this.load(this.chapterAt(offset));
+    return chapter.sentenceAt(clamp(offset, 0, this.bounds.charEnd - 1));
+  }
+
+  /**
+   * The first spoken sentence from the offset on, forwards or backwards; null if the book runs out
+   * or the search is called off. It stops at an unreadable chapter, so that none is passed unheard.
+   */
+  async findSpoken(offset: number, step: 1 | -1, isWanted = () => true): Promise<Sentence | null> {
+    const pacer = new Pacer(this.giveWay);
+    let chapter: ScriptChapter | null = null;
+    while (contains(this.bounds, offset) && isWanted()) {
+      if (!chapter || !contains(chapter.bounds, offset)) {
+        chapter = await this.load(this.chapterAt(offset));
+      }
+      const sentence: Sentence = chapter.sentenceAt(offset);
+      if (sentence.text || !chapter.readable) return sentence;
+      offset = step === 1 ? sentence.place.charEnd : sentence.place.charStart - 1;
+      if (pacer.due) {
+        await pacer.rest();
+        // The text may have changed meanwhile.
+        chapter = null;
+      }
+    }
+    return null;
+  }
+
+  /** Reads again the chapters whose shown text has changed inside the span. */
+  reload(span: Span): Promise<ScriptChapter>[] {
+    this.revision++;
+    const changed = this.book.chapters.filter((chapter) => overlaps(chapter, span));
+    for (const chapter of changed) this.loads.delete(chapter);
+    return changed.map((chapter) => this.load(chapter));
+  }
+
+  private async load(bounds: Chapter): Promise<ScriptChapter> {
+    const { revision, loads } = this;
+    const loading = loads.get(bounds) ?? this.read(bounds);
+    loads.delete(bounds);
+    loads.set(bounds, loading);
+    if (loads.size > KEPT_CHAPTERS) loads.delete([...loads.keys()][0]);
+
+    const chapter = await loading;
+    if (revision !== this.revision) return this.load(bounds);
+    if (!chapter.readable) loads.delete(bounds);
+    return chapter;
+  }
+
+  private async read(bounds: Chapter): Promise<ScriptChapter> {
+    return new ScriptChapter(bounds, await this.book.loadChapter(bounds.index).catch(() => null));
+  }
+}
