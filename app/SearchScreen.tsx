@@ -13,8 +13,8 @@ export const SearchScreen = withOpenBook<ScreenProps<"Search">>(function Search(
   book,
   navigation,
 }) {
-  const { hits, onType, onSubmit } = useSearch(book.search);
-  const found = valueOf(hits);
+  const { results, onType, onSubmit } = useSearch(book.search);
+  const found = valueOf(results);
   return (
     <Page>
       <View style={[layout.column, layout.row, styles.bar]}>
@@ -33,8 +33,8 @@ export const SearchScreen = withOpenBook<ScreenProps<"Search">>(function Search(
         <ActionButton variant="quiet" label="Cancel" onPress={navigation.goBack} />
       </View>
       {found ? (
-        <SearchResults book={book} hits={found} />
-      ) : hits.kind === "failed" ? (
+        <SearchResults key={found.query} book={book} hits={found.hits} />
+      ) : results.kind === "failed" ? (
         <EmptyState
           icon="alert-circle-outline"
           title="Couldn't search"

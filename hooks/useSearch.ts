@@ -7,7 +7,7 @@ const TYPING_DELAY_MS = 200;
 
 interface Search {
   /** The value is null while the query is blank. */
-  hits: Loaded<SearchHit[] | null>;
+  results: Loaded<{ query: string; hits: SearchHit[] } | null>;
   onType: (query: string) => void;
   onSubmit: () => void;
 }
@@ -16,12 +16,12 @@ export function useSearch(search: BookSearch): Search {
   const [query, setQuery] = useState("");
   const onType = useMemo(() => debounce(setQuery, TYPING_DELAY_MS), []);
 
-  // A failure to read the book shows when the search itself meets it.
-  useEffect(() => void search.warmUp().catch(() => {}), [search]);
+  useEffect(() => void search.warmUp(), [search]);
 
   const find = useCallback(
-    async (signal: AbortSignal) => (query.trim() ? search.find(query, signal) : null),
+    async (signal: AbortSignal) =>
+      query.trim() ? { query, hits: await search.find(query, signal) } : null,
     [search, query],
   );
-  return { hits: useLoaded(find), onType, onSubmit: onType.flush };
+  return { results: useLoaded(find), onType, onSubmit: onType.flush };
 }

@@ -1,6 +1,6 @@
 import { useIsFocused } from "@react-navigation/native";
 import { useKeepAwake } from "expo-keep-awake";
-import { type ReactElement, useCallback, useState } from "react";
+import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { layout } from "@/components/shared/Page";
 import type { OpenBook } from "@/features/reading/openBook";
@@ -29,6 +29,7 @@ function KeepAwake(): null {
   return null;
 }
 
+const hasModel = (): Promise<boolean> => localModel.isAvailable();
 const seek = (offset: number): void => narration.seek(offset);
 const nextChapter = (): void => skipChapter(1);
 
@@ -46,7 +47,7 @@ export function ReadingPane({ book, page }: Props): ReactElement {
   const highlights = useMarks((marks) => marks.highlights);
   const fontSize = useSettings((settings) => settings.fontSize);
   const dimTo = useSettings(({ focusMode, focusDim }) => (focusMode ? focusDim : null));
-  const canAssist = valueOf(useLoaded(useCallback(() => localModel.isAvailable(), []))) ?? false;
+  const canAssist = valueOf(useLoaded(hasModel)) ?? false;
   const [selection, setSelection] = useState<Passage | null>(null);
   const [following, setFollowing] = useState(true);
 

@@ -1,8 +1,9 @@
 import { type BrowserContext, expect, type Page } from "@playwright/test";
+import { findInChapter, listStorage } from "./inPage";
 
 /** The app as a reader handles it. */
 export class App {
-  page: Page;
+  page!: Page;
 
   constructor(
     readonly context: BrowserContext,
@@ -106,44 +107,14 @@ export class App {
     }
   }
 
-  /** Selects from the start of `first` to the end of `last` in the chapter, and gives its box. */
-  private rangeOver(first: string, last: string, select: boolean) {
-    return this.page.evaluate(
-      ([first, last, select]) => {
-        const chapter = document.querySelector('[aria-current="true"]').closest("article");
-        const walker = document.createTreeWalker(chapter, NodeFilter.SHOW_TEXT);
-        const nodes = [];
-        while (walker.nextNode()) nodes.push(walker.currentNode);
-        const whole = nodes.map((node) => node.data).join("");
-        const from = whole.indexOf(first);
-        const to = whole.indexOf(last, from);
-        if (from < 0 || to < 0) throw new Error(`Not on the page: ${first} … ${last}`);
-        const pointAt = (offset, isEnd) => {
-          for (const node of nodes) {
-            if (offset < node.length + Number(isEnd)) return [node, offset];
-            offset -= node.length;
-          }
-        };
-        const range = document.createRange();
-        range.setStart(...pointAt(from, false));
-        range.setEnd(...pointAt(to + last.length, true));
-        if (select) {
-          getSelection().removeAllRanges();
-          getSelection().addRange(range);
-        }
-        return range.getClientRects()[0].toJSON();
-      },
-      [first, last, select],
-    );
-  }
-
+  /** Selects from the start of `first` to the end of `last` in the chapter. */
   async select(first: string, last = first) {
-    await this.rangeOver(first, last, true);
+    await this.page.evaluate(findInChapter, { first, last, select: true });
     await expect(this.button("Copy")).toBeVisible();
   }
 
   async tap(text: string) {
-    const box = await this.rangeOver(text, text, false);
+    const box = await this.page.evaluate(findInChapter, { first: text, last: text, select: false });
     await this.page.mouse.click(box.x + box.width / 2, box.y + box.height / 2);
   }
 
@@ -157,22 +128,7 @@ export class App {
     await this.page.getByRole("searchbox").fill(query);
   }
 
-  /** Everything that the app holds in the browser: its records' keys and its files' paths. */
   stored() {
-    return this.page.evaluate(async () => {
-      const result = (request) =>
-        new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
-      const names = Object.keys(localStorage);
-      for (const { name } of await indexedDB.databases()) {
-        const database = await result(indexedDB.open(name));
-        for (const store of database.objectStoreNames) {
-          names.push(
-            ...(await result(database.transaction(store).objectStore(store).getAllKeys())),
-          );
-        }
-        database.close();
-      }
-      return names.sort();
-    });
+    return this.page.evaluate(listStorage);
   }
 }

@@ -31,6 +31,7 @@ export const test = base.extend<Options & { app: App }, { origin: string }>({
   speech: [{}, { option: true }],
   modelReply: [null, { option: true }],
   origin: [
+    // eslint-disable-next-line no-empty-pattern -- Playwright reads the fixtures from the pattern
     async ({}, provide) => {
       const server = await serveBuild();
       await provide(server.origin);

@@ -10,17 +10,36 @@ export interface SpeechScript {
   sentenceMs?: number;
 }
 
+interface Utterance {
+  text: string;
+  rate: number;
+  voice?: { name: string };
+  onstart?: (event: object) => void;
+  onend?: (event: object) => void;
+  onerror?: (event: object) => void;
+}
+
+declare global {
+  interface Window {
+    scriptedSpeech: {
+      heard: { text: string; rate: number; voice?: string }[];
+      finish(): void;
+      sounding(): string | null;
+    };
+  }
+}
+
 /** Runs in the page, and stands in for Chromium's `speechSynthesis` under the real adapter. */
-export function installScriptedSpeech({ voices, sentenceMs }: SpeechScript) {
+export function installScriptedSpeech({ voices = [], sentenceMs }: SpeechScript) {
   const listed = voices.map((voice) => ({ ...voice, voiceURI: voice.name, default: false }));
-  const heard = [];
-  let queue = [];
-  let sounding = null;
-  let timer;
+  const heard: Window["scriptedSpeech"]["heard"] = [];
+  let queue: Utterance[] = [];
+  let sounding: Utterance | undefined;
+  let timer: ReturnType<typeof setTimeout>;
 
   function startNext() {
     if (sounding || queue.length === 0) return;
-    sounding = queue.shift();
+    [sounding, ...queue] = queue;
     heard.push({ text: sounding.text, rate: sounding.rate, voice: sounding.voice?.name });
     if (sentenceMs) timer = setTimeout(finish, sentenceMs / sounding.rate);
     sounding.onstart?.({});
@@ -28,21 +47,21 @@ export function installScriptedSpeech({ voices, sentenceMs }: SpeechScript) {
 
   function finish() {
     const ended = sounding;
-    sounding = null;
+    sounding = undefined;
     ended?.onend?.({});
     startNext();
   }
 
   const synthesis = Object.assign(new EventTarget(), {
     getVoices: () => listed,
-    speak(utterance) {
+    speak(utterance: Utterance) {
       queue.push(utterance);
       setTimeout(startNext);
     },
     cancel() {
       const interrupted = sounding;
       clearTimeout(timer);
-      [queue, sounding] = [[], null];
+      [queue, sounding] = [[], undefined];
       setTimeout(() => interrupted?.onerror?.({ error: "interrupted" }));
     },
   });

@@ -1,0 +1,99 @@
+import { novel, sentence, TITLE } from "./support/books";
+import { expect, test } from "./support/fixtures";
+
+const REPLY = "It is <b>short</b> now. Little happened.";
+test.use({ modelReply: REPLY });
+
+const steer = (app, changes) =>
+  app.page.evaluate((changes) => Object.assign(window.scriptedModel, changes), changes);
+
+async function simplify(app, first, last) {
+  await app.select(first, last);
+  await app.press("Simplify");
+  await app.choose("1 Lighter");
+  await app.press("Apply");
+  await expect(app.button("Restore")).toBeVisible();
+}
+
+test.beforeEach(({ app }) => app.import(novel({ sentences: 120 })));
+
+test("an answer is shown as text, and saved among the highlights", async ({ app }) => {
+  await app.select(sentence(1, 2));
+  await app.press("Ask");
+  await app.choose("Key idea");
+  await expect(app.page.getByRole("dialog")).toContainText(REPLY);
+  expect(await app.page.evaluate(() => window.scriptedModel.prompts)).toEqual([
+    expect.stringContaining(sentence(1, 2)),
+  ]);
+  await app.press("Save as note");
+  await expect(app.button("Saved")).toBeDisabled();
+
+  await app.killAndRelaunch();
+  await app.open(TITLE);
+  await app.showContents("Highlights");
+  await expect(app.button(REPLY)).toContainText("Key idea");
+});
+
+test("both errors are shown, and Retry recovers", async ({ app }) => {
+  await app.select(sentence(1, 2));
+  await app.press("Ask");
+  await steer(app, { availability: "downloading" });
+  await app.choose("Explain");
+  await expect(app.text("Not available right now")).toBeVisible();
+  await steer(app, { availability: "available", failing: true });
+  await app.press("Retry");
+  await expect(app.text("Couldn't generate an answer")).toBeVisible();
+  await steer(app, { failing: false });
+  await app.press("Retry");
+  await expect(app.text(REPLY)).toBeVisible();
+});
+
+test("an answer streams, and closing the sheet cancels the model", async ({ app }) => {
+  await steer(app, { stalled: true });
+  await app.select(sentence(1, 2));
+  await app.press("Ask");
+  await app.choose("Define terms");
+  await expect(app.page.getByRole("dialog").getByText(/^It\s*$/)).toBeVisible();
+  await app.page.keyboard.press("Escape");
+  await expect.poll(() => app.page.evaluate(() => window.scriptedModel.cancelled)).toBe(1);
+});
+
+test("too short, too long and overlapping selections get a hint", async ({ app }) => {
+  for (const [first, last] of [
+    ["on", "on"],
+    [sentence(1, 1), sentence(1, 110)],
+  ]) {
+    await app.select(first, last);
+    await expect(app.page.getByRole("toolbar")).toContainText(/3|4,000/);
+    await expect(app.button("Ask")).toBeDisabled();
+    await expect(app.button("Simplify")).toBeDisabled();
+  }
+  await simplify(app, sentence(1, 2));
+  await app.select("Little happened.", sentence(1, 3));
+  await expect(app.button("Ask")).toBeEnabled();
+  await expect(app.button("Simplify")).toBeDisabled();
+  await expect(app.page.getByRole("toolbar")).toContainText(/restore/i);
+});
+
+test("narration reads what is shown, and the place and highlights come through", async ({
+  app,
+}) => {
+  const highlighted = async () =>
+    (await app.page.locator("[data-highlight]").allTextContents()).join("");
+  await app.select(sentence(1, 3));
+  await app.press("Highlight yellow", "Play");
+  await simplify(app, "day 2 of", "day 3 of");
+  await app.hear();
+  await app.expectSounding("It is <b>short</b> now.");
+  await app.expectCurrent("It is <b>short</b> now.");
+  await app.hear(2);
+  await app.expectSounding(sentence(1, 4));
+
+  await app.killAndRelaunch();
+  await app.open(TITLE);
+  await app.press("Restore");
+  await expect.poll(highlighted).toBe(sentence(1, 3));
+  await app.expectCurrent(sentence(1, 4));
+  await app.press("Previous sentence", "Play");
+  await app.expectSounding(sentence(1, 3));
+});
