@@ -1,10 +1,12 @@
 // Draws the app's icons and splash marks: npx tsx scripts/makeIcons.ts
-import { execSync } from "node:child_process";
+
 import { join } from "node:path";
 
 import { chromium } from "@playwright/test";
 
 import { darkPalette, lightPalette } from "@/theme/tokens/colors";
+
+import { chromiumOptions } from "./chromium";
 
 interface Picture {
   size: number;
@@ -54,8 +56,7 @@ function draw({ size, ink, scale, ground }: Picture): string {
 }
 
 async function main(): Promise<void> {
-  const executablePath = execSync("command -v chromium", { encoding: "utf8" }).trim();
-  const browser = await chromium.launch({ executablePath });
+  const browser = await chromium.launch(chromiumOptions());
   const page = await browser.newPage();
   for (const [name, picture] of Object.entries(PICTURES)) {
     await page.setContent(draw(picture));

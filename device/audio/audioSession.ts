@@ -1,10 +1,10 @@
 import isEqual from "lodash-es/isEqual";
 import once from "lodash-es/once";
 
-import type { AudioSession, NowPlaying } from "@/features/narration/audioSession";
+import type { AudioSession, NowPlaying, SessionEvent } from "@/features/narration/audioSession";
+import { Emitter } from "@/features/narration/emitter";
 
 import { createFocus } from "./focus";
-import { createSessionEvents } from "./sessionEvents";
 import { createSilentPlaylist, type Skip } from "./silentPlaylist";
 
 type State =
@@ -20,7 +20,7 @@ type State =
 const OFFER_MS = 3000;
 
 export function createAudioSession(): AudioSession {
-  const { emit, subscribe } = createSessionEvents();
+  const events = new Emitter<SessionEvent>();
   const focus = createFocus();
   const playlist = once(() => createSilentPlaylist(onStatus));
   const waiting: ((granted: boolean) => void)[] = [];
@@ -47,7 +47,9 @@ export function createAudioSession(): AudioSession {
 
   /** A call looks like any other pause from outside, so each is kept from resuming by itself. */
   function stayPaused(): void {
-    void focus.preventSelfResume(() => state.kind === "released");
+    void focus.preventSelfResume(
+      () => state.kind === "released" && playlist().motion() !== "playing",
+    );
   }
 
   async function start(): Promise<void> {
@@ -79,7 +81,7 @@ export function createAudioSession(): AudioSession {
   function onPlaying(): void {
     if (state.kind === "released") {
       state = { kind: "offered", since: Date.now() };
-      emit("play");
+      events.emit("play");
     } else if (state.kind !== "offered") {
       settle({ kind: "held", hasPlayed: true });
     } else if (Date.now() - state.since > OFFER_MS) {
@@ -92,14 +94,14 @@ export function createAudioSession(): AudioSession {
     if (state.kind === "released" || (state.kind === "held" && !state.hasPlayed)) return;
     const wasRefused = state.kind === "starting";
     release();
-    if (!wasRefused) emit("pause");
+    if (!wasRefused) events.emit("pause");
     stayPaused();
   }
 
   function onStatus(skip: Skip | null): void {
     follow();
-    if (skip) emit(skip);
-    else if (state.kind === "held") emit("heartbeat");
+    if (skip) events.emit(skip);
+    else if (state.kind === "held") events.emit("heartbeat");
   }
 
   return {
@@ -116,6 +118,6 @@ export function createAudioSession(): AudioSession {
       if (book) playlist();
       if (shownBook || state.kind === "held") showBook();
     },
-    subscribe,
+    subscribe: (listener) => events.subscribe(listener),
   };
 }

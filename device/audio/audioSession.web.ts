@@ -1,9 +1,9 @@
 import noop from "lodash-es/noop";
 
 import type { AudioSession, SessionEvent } from "@/features/narration/audioSession";
+import { Emitter } from "@/features/narration/emitter";
 
 import { lockScreenText } from "./lockScreenText";
-import { createSessionEvents } from "./sessionEvents";
 import { silentMp3 } from "./silence";
 
 const KEYS: [MediaSessionAction, SessionEvent][] = [
@@ -18,7 +18,7 @@ const KEYS: [MediaSessionAction, SessionEvent][] = [
  * speech is not. So a silent one loops. It is made in memory, and so also plays offline.
  */
 export function createAudioSession(): AudioSession {
-  const { emit, subscribe } = createSessionEvents();
+  const events = new Emitter<SessionEvent>();
   // Android's web view, for one, has no media session.
   const controls = navigator.mediaSession as MediaSession | undefined;
   const track = new Audio(URL.createObjectURL(new Blob([silentMp3()], { type: "audio/mpeg" })));
@@ -34,13 +34,13 @@ export function createAudioSession(): AudioSession {
 
   track.loop = true;
   track.ontimeupdate = () => {
-    if (held) emit("heartbeat");
+    if (held) events.emit("heartbeat");
   };
   // The browser pauses the track for a call or unplugged headphones, and starts it after the call.
   track.onpause = () => {
     if (!held || !track.paused || track.error) return;
     setHeld(false);
-    emit("pause");
+    events.emit("pause");
   };
   track.onplay = () => {
     if (!held) track.pause();
@@ -57,8 +57,9 @@ export function createAudioSession(): AudioSession {
       const artwork = book?.coverUri ? [{ src: book.coverUri }] : [];
       controls.metadata = book && new MediaMetadata({ ...lockScreenText(book), artwork });
       controls.playbackState = !book ? "none" : held ? "playing" : "paused";
-      for (const [key, event] of KEYS) controls.setActionHandler(key, book && (() => emit(event)));
+      for (const [key, event] of KEYS)
+        controls.setActionHandler(key, book && (() => events.emit(event)));
     },
-    subscribe,
+    subscribe: (listener) => events.subscribe(listener),
   };
 }
