@@ -1,8 +1,17 @@
-import type { PickedFile } from "@/database/fileStore";
-import type { Book } from "@/database/model";
-import type { Repository } from "@/database/repository";
-import type { GiveWay } from "@/features/pacer";
+import type { ByteSource, PickedFile } from "@/database/fileStore";
+import type { Book, Chapter, LinkTargets } from "@/database/model";
+import type { BookDetails, BookDraft, Repository } from "@/database/repository";
+import { Pacer, type GiveWay } from "@/features/pacer";
+import type { CleanBook, CleanChapter } from "./blocks";
+import { writeChapter } from "./chapterWriter";
+import { cleanPlainBook } from "./cleanPlainBook";
+import { cleanEpub } from "./epub/cleanEpub";
+import { openEpub } from "./epub/openEpub";
+import { CANNOT_OPEN, ImportError, NO_TEXT } from "./errors";
+import { chooseLanguage, sampleText } from "./language";
+import { enforce } from "./limits";
 import type { ReadPdf } from "./plainBook";
+import { toLabel } from "./plainText";
 
 export const IMPORT_STAGES = ["copying", "parsing", "cleaning", "splitting"] as const;
 export type ImportStage = (typeof IMPORT_STAGES)[number];
@@ -25,9 +34,90 @@ export interface ImportOutcome {
   book: Book;
 }
 
+const EXTENSION = /\.(epub|pdf)$/i;
+
 /** Rejects with `ImportError`, `DiskFullError` or `CancelledError`, leaving nothing behind. */
-export declare function importBook(
+export async function importBook(
   file: PickedFile,
-  services: ImportServices,
-  controls?: ImportControls,
-): Promise<ImportOutcome>;
+  { repository, readPdf, giveWay, deviceLanguage }: ImportServices,
+  { signal, onStage }: ImportControls = {},
+): Promise<ImportOutcome> {
+  const format = formatOf(file.name);
+  enforce("fileBytes", file.size);
+  const pacer = new Pacer(giveWay, signal);
+  const enter = (stage: ImportStage): Promise<void> => {
+    onStage?.(stage);
+    return pacer.rest();
+  };
+
+  async function parseAndClean(source: ByteSource): Promise<CleanBook> {
+    await enter("parsing");
+    if (format === "pdf") {
+      const plain = await readPdf(source, pacer);
+      await enter("cleaning");
+      return cleanPlainBook(plain, pacer);
+    }
+    const epub = await openEpub(source, pacer);
+    await enter("cleaning");
+    return cleanEpub(epub, pacer);
+  }
+
+  const draft = repository.startDraft(format);
+  try {
+    await enter("copying");
+    const { source, contentHash } = await draft.copyIn(file);
+    // Some pickers cannot tell the size beforehand.
+    enforce("fileBytes", source.size);
+    if (source.size === 0) throw new ImportError(CANNOT_OPEN, "The file is empty.");
+
+    const twin = (await repository.listBooks()).find(
+      ({ book }) => book.contentHash === contentHash,
+    );
+    if (pacer.due) await pacer.rest();
+    if (twin) {
+      await draft.discard();
+      return { kind: "duplicate", book: twin.book };
+    }
+
+    const { title, author, declaredLanguage, cover, chapters } = await parseAndClean(source);
+    if (chapters.length === 0) throw new ImportError(NO_TEXT, "It has no words to read aloud.");
+    enforce("chapters", chapters.length);
+    const language = chooseLanguage(declaredLanguage, sampleText(chapters), deviceLanguage);
+
+    await enter("splitting");
+    const stored = await storeChapters(chapters, draft, pacer);
+    if (pacer.due) await pacer.rest();
+    const shownTitle = title ?? toLabel(file.name.replace(EXTENSION, "")) ?? file.name;
+    const book = await draft.commit({ title: shownTitle, author, language, cover, ...stored });
+    return { kind: "imported", book };
+  } catch (error) {
+    await draft.discard();
+    throw error;
+  }
+}
+
+function formatOf(name: string): Book["format"] {
+  const extension = EXTENSION.exec(name)?.[1].toLowerCase();
+  if (extension === "epub" || extension === "pdf") return extension;
+  throw new ImportError(CANNOT_OPEN, "Only EPUB and PDF files can be imported.");
+}
+
+async function storeChapters(
+  cleaned: CleanChapter[],
+  draft: BookDraft,
+  pacer: Pacer,
+): Promise<Pick<BookDetails, "chapters" | "linkTargets">> {
+  const chapters: Chapter[] = [];
+  const linkTargets: LinkTargets = {};
+  let charStart = 0;
+  for (const [index, { title, blocks }] of cleaned.entries()) {
+    const written = await writeChapter(blocks, charStart, pacer);
+    const charEnd = charStart + written.text.text.length;
+    chapters.push({ index, title, charStart, charEnd });
+    Object.assign(linkTargets, written.linkTargets);
+    charStart = charEnd;
+    if (pacer.due) await pacer.rest();
+    await draft.addChapter(index, written.text, written.slices);
+  }
+  return { chapters, linkTargets };
+}

@@ -1,0 +1,76 @@
+import type { ChapterText, HtmlSlice, LinkTargets } from "@/database/model";
+import type { Pacer } from "@/features/pacer";
+import { MARKER_MASK, nextSentenceStart } from "@/features/text/sentences";
+import type { Span } from "@/features/text/span";
+import type { Block, Range } from "./blocks";
+import { SliceWriter } from "./sliceWriter";
+
+export interface WrittenChapter {
+  text: ChapterText;
+  slices: HtmlSlice[];
+  linkTargets: LinkTargets;
+}
+
+const DEEPEST_HEADING = 3;
+
+/** Lays blocks end to end from `charStart`, as the text, sentences and HTML that are stored. */
+export async function writeChapter(
+  blocks: Block[],
+  charStart: number,
+  pacer: Pacer,
+): Promise<WrittenChapter> {
+  const html = new SliceWriter(charStart);
+  const levels = headingLevels(blocks);
+  const lines: string[] = [];
+  const sentenceStarts: number[] = [];
+  const silent: Span[] = [];
+  const linkTargets: LinkTargets = {};
+  let start = charStart;
+
+  for (const block of blocks) {
+    const { text, headingLevel, markers, isSilent } = block;
+    const rank = Math.min(levels.indexOf(headingLevel) + 1, DEEPEST_HEADING);
+    html.startBlock(headingLevel ? { ...block, tag: `h${rank}` } : block, start);
+    const masked = markers.length ? mask(text, markers) : text;
+    for (let at = 0; at < text.length; at = nextSentenceStart(masked, at)) {
+      sentenceStarts.push(start + at);
+      html.offerCut(at);
+      if (pacer.due) await pacer.rest();
+    }
+    html.endBlock();
+
+    for (const { name, at } of block.targets ?? []) linkTargets[name] = start + at;
+    if (text) {
+      if (isSilent) addSpan(silent, start, start + text.length + 1);
+      else for (const [from, to] of markers) addSpan(silent, start + from, start + to);
+      lines.push(text);
+      start += text.length + 1;
+    } else if (pacer.due) await pacer.rest();
+  }
+
+  // A link to a closing picture leads to this chapter's last words, not into the next chapter.
+  for (const name in linkTargets) linkTargets[name] = Math.min(linkTargets[name], start - 1);
+  const text = `${lines.join("\n")}\n`;
+  return { text: { charStart, text, sentenceStarts, silent }, slices: html.finish(), linkTargets };
+}
+
+/** The levels in use, so that a chapter headed h2 with sections in h4 gets h1 and h2. */
+function headingLevels(blocks: Block[]): number[] {
+  const levels = new Set<number>();
+  for (const { headingLevel } of blocks) if (headingLevel) levels.add(headingLevel);
+  return [...levels].sort();
+}
+
+function mask(text: string, markers: Range[]): string {
+  let masked = "";
+  for (const [from, to] of markers) {
+    masked += text.slice(masked.length, from) + MARKER_MASK.repeat(to - from);
+  }
+  return masked + text.slice(masked.length);
+}
+
+function addSpan(spans: Span[], charStart: number, charEnd: number): void {
+  const last = spans[spans.length - 1];
+  if (last?.charEnd === charStart) last.charEnd = charEnd;
+  else spans.push({ charStart, charEnd });
+}

@@ -1,0 +1,131 @@
+import type { Block, CleanChapter } from "../blocks";
+import { toLabel } from "../plainText";
+import type { ContentsEntry } from "./contents";
+
+/** The book's blocks end to end, and the index at which each document starts. */
+export interface Flow {
+  blocks: Block[];
+  documentStarts: number[];
+}
+
+export interface PlacedEntry {
+  entry: ContentsEntry;
+  block: number;
+}
+
+interface Start {
+  block: number;
+  title: string | null;
+  entry?: ContentsEntry;
+}
+
+/** A longer book whose contents have one entry, such as "Start", has in truth none. */
+const LONGEST_SINGLE_CHAPTER = 60_000;
+const BARE_NUMBER = /^(?:chapter )?(?:\d+|[IVXLC]+)\.?$/i;
+const OPENING_WORDS = 40;
+
+export function divideIntoChapters(
+  flow: Flow,
+  contents: PlacedEntry[],
+  bookTitle: string | null,
+): CleanChapter[] {
+  const { blocks } = flow;
+  const length = blocks.reduce((sum, { text }) => sum + text.length, 0);
+  const hasContents = contents.length > (length > LONGEST_SINGLE_CHAPTER ? 1 : 0);
+  const starts = hasContents ? followContents(flow, contents) : followHeadings(flow);
+  if (starts[0]?.block !== 0) starts.unshift({ block: 0, title: null });
+
+  const chapters: CleanChapter[] = [];
+  let from = 0;
+  for (const [index, { title }] of starts.entries()) {
+    const end = starts[index + 1]?.block ?? blocks.length;
+    // Pictures with no text of their own open the next chapter.
+    if (!some(blocks, starts[index].block, end, hasText)) continue;
+    const own = blocks.slice(from, end);
+    const fallback = chapters.length === 0 ? bookTitle : null;
+    chapters.push({ title: title ?? titleFromText(own, fallback), blocks: own });
+    from = end;
+  }
+  const last = chapters[chapters.length - 1];
+  if (last) last.blocks = last.blocks.concat(blocks.slice(from));
+  return chapters;
+}
+
+const hasText = ({ text }: Block): boolean => text !== "";
+const isBodyText = ({ text, headingLevel }: Block): boolean => text !== "" && !headingLevel;
+
+function some(blocks: Block[], from: number, to: number, test: (block: Block) => boolean): boolean {
+  for (let index = from; index < to; index++) if (test(blocks[index])) return true;
+  return false;
+}
+
+function followContents({ blocks, documentStarts }: Flow, contents: PlacedEntry[]): Start[] {
+  const afterCover = documentStarts[1] ?? 0;
+  const hasCoverPage = !some(blocks, 0, afterCover, hasText);
+  const starts: Start[] = [];
+  for (const { entry, block } of [...contents].sort((a, b) => a.block - b.block)) {
+    // Unlisted pages after the cover must not be called "Cover".
+    if (hasCoverPage && block < afterCover) continue;
+    const last = starts[starts.length - 1];
+    if (
+      last?.entry &&
+      isFirstSection(entry, last.entry) &&
+      !some(blocks, last.block, block, isBodyText)
+    ) {
+      // A heading directly above its first section would be a chapter of one line.
+      last.title = joinTitles(last.entry.title, entry.title);
+    } else if (last?.block !== block) {
+      const isBare = BARE_NUMBER.test(entry.title ?? "");
+      const title = isBare ? joinTitles(entry.parent?.title, entry.title) : entry.title;
+      starts.push({ block, title, entry });
+    }
+  }
+  return starts;
+}
+
+function isFirstSection(entry: ContentsEntry, above: ContentsEntry): boolean {
+  const isInside = entry.parent === above || entry.parent?.parent === above;
+  return isInside && entry.address?.entry === above.address?.entry;
+}
+
+function joinTitles(outer: string | null | undefined, inner: string | null): string | null {
+  return outer && inner && outer !== inner ? `${outer} · ${inner}` : (inner ?? outer ?? null);
+}
+
+/** Chapters start at the highest level of heading that recurs, and where a heading opens a file. */
+function followHeadings({ blocks, documentStarts }: Flow): Start[] {
+  const counts = [0, 0, 0, 0, 0, 0, 0];
+  for (const { headingLevel } of blocks) counts[headingLevel]++;
+  const chapterLevel = counts.findIndex((count, level) => level > 0 && count > 1);
+
+  const documents = documentStarts.flatMap((start, index) => {
+    const end = documentStarts[index + 1] ?? blocks.length;
+    let first = start;
+    while (first < end && !hasText(blocks[first])) first++;
+    return first < end ? [{ start, first, end }] : [];
+  });
+  // Where headings are the rule, a file without one is the rest of a long chapter.
+  const headed = documents.filter(({ first }) => blocks[first].headingLevel).length;
+  const areHeadingsTheRule = headed >= documents.length / 2;
+
+  const starts: Start[] = [];
+  for (const { start, first, end } of documents) {
+    if (blocks[first].headingLevel || !areHeadingsTheRule)
+      starts.push({ block: start, title: null });
+    let previous = blocks[first];
+    for (let index = first + 1; index < end; index++) {
+      const { headingLevel, text } = blocks[index];
+      if (headingLevel && headingLevel <= chapterLevel && !previous.headingLevel) {
+        starts.push({ block: index, title: null });
+      }
+      if (text) previous = blocks[index];
+    }
+  }
+  return starts;
+}
+
+function titleFromText(blocks: Block[], fallback: string | null): string {
+  const opening = blocks.filter(hasText).slice(0, 3);
+  const heading = opening.find(({ headingLevel }) => headingLevel);
+  return toLabel(heading?.text) ?? fallback ?? toLabel(opening[0].text, OPENING_WORDS) ?? "…";
+}

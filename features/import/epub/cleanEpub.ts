@@ -1,0 +1,141 @@
+import type { Pacer } from "@/features/pacer";
+import type { Block, CleanBook } from "../blocks";
+import { CANNOT_OPEN, ImportError, NO_TEXT } from "../errors";
+import { enforce } from "../limits";
+import type { Address, Archive } from "./archive";
+import { divideIntoChapters, type Flow } from "./chapters";
+import { imageHtml } from "./elements";
+import { isImage, readImage } from "./images";
+import { readMarkup } from "./markup";
+import type { Epub } from "./openEpub";
+import { Page, type Place } from "./page";
+import { PageCleaner, type BookContext } from "./pageCleaner";
+import { settleQuietBlocks } from "./quietBlocks";
+import { UnreadableEntryError, type ZipEntry } from "./zip";
+
+const DRM_FILES =
+  /(?:^|\/)META-INF\/(?:encryption\.xml|rights\.xml|sinf\.xml|license\.lcpl)$|^rights\.xml$/i;
+
+export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
+  const { archive, spine, title, author, declaredLanguage } = epub;
+  const references = new References(epub);
+  const flow: Flow = { blocks: [], documentStarts: [] };
+  const anchors: Page["anchors"][] = [];
+  let coverFile = epub.cover;
+
+  for (const file of spine) {
+    const page = isImage(file)
+      ? picturePage(file)
+      : await cleanPage(file, archive, references, pacer);
+    if (file === spine[0] && !page.blocks.some(({ text }) => text)) {
+      coverFile ??= isImage(file) ? file : references.firstPicture;
+    }
+    flow.documentStarts.push(flow.blocks.length);
+    for (const block of page.blocks) flow.blocks.push(block);
+    anchors.push(page.anchors);
+    if (pacer.due) await pacer.rest();
+  }
+  if (flow.blocks.every(({ text, isSilent }) => !text || isSilent)) {
+    const hasPictures = references.firstPicture ?? spine.some(isImage);
+    throw new ImportError(
+      NO_TEXT,
+      hasPictures ? "Its pages are pictures." : "Its pages are empty.",
+    );
+  }
+
+  /** An anchor that is missing stands for the top of its document. */
+  const placeOf = ({ entry, fragment }: Address): Place => {
+    const document = references.documents.get(entry)!;
+    const { block, at } = anchors[document].get(fragment) ?? { block: 0, at: 0 };
+    return { block: flow.documentStarts[document] + block, at };
+  };
+  for (const [name, address] of references.links) {
+    addTarget(flow.blocks, name, placeOf(address));
+    if (pacer.due) await pacer.rest();
+  }
+  const contents = epub.contents.map((entry) => ({ entry, block: placeOf(entry.address!).block }));
+  const chapters = divideIntoChapters(flow, contents, title);
+  const cover = coverFile ? await readImage(archive, coverFile) : null;
+  return { title, author, declaredLanguage, cover, chapters };
+}
+
+/** Follows the addresses in the book's documents, and remembers those that are used. */
+class References {
+  readonly documents: Map<ZipEntry, number>;
+  readonly links = new Map<string, Address>();
+  firstPicture: ZipEntry | undefined;
+  private readonly chapterStarts: Set<string>;
+  private elements = 0;
+
+  constructor(private readonly epub: Epub) {
+    this.documents = new Map(epub.spine.map((file, index) => [file, index]));
+    this.chapterStarts = new Set(epub.contents.map(({ address }) => this.nameOf(address!)));
+  }
+
+  contextFor(file: ZipEntry): BookContext {
+    const { archive, styles } = this.epub;
+    return {
+      styles,
+      linkName: (href) => {
+        const address = archive.resolve(href, file.name);
+        if (!address || !this.documents.has(address.entry)) return undefined;
+        const name = this.nameOf(address);
+        this.links.set(name, address);
+        return name;
+      },
+      imageName: (href) => {
+        const picture = archive.resolve(href, file.name)?.entry;
+        if (!picture || !isImage(picture)) return undefined;
+        this.firstPicture ??= picture;
+        return picture.name;
+      },
+      startsChapter: (fragment) => this.chapterStarts.has(this.nameOf({ entry: file, fragment })),
+      countElement: () => enforce("elements", ++this.elements),
+    };
+  }
+
+  /** Spelled so that it comes through a browser's parser unchanged. */
+  private nameOf({ entry, fragment }: Address): string {
+    const spelled = fragment.replace(/[^\w.-]/g, (mark) => `%${mark.charCodeAt(0)};`);
+    return `${this.documents.get(entry)}#${spelled}`;
+  }
+}
+
+function picturePage(file: ZipEntry): Page {
+  const page = new Page();
+  page.paragraph.addPicture(imageHtml(file.name));
+  page.endParagraph();
+  return page;
+}
+
+async function cleanPage(
+  file: ZipEntry,
+  archive: Archive,
+  references: References,
+  pacer: Pacer,
+): Promise<Page> {
+  const markup = await archive.readText(file);
+  refuseIfScrambled(markup, archive);
+  const cleaner = new PageCleaner(references.contextFor(file));
+  await readMarkup(markup, "html", cleaner, pacer);
+  cleaner.page.endParagraph();
+  settleQuietBlocks(cleaner.page.blocks);
+  return cleaner.page;
+}
+
+/**
+ * The text itself shows whether it is encrypted. The files that DRM brings are also there in books
+ * whose fonts are obfuscated, and in books that once had DRM, so they only name the cause.
+ */
+function refuseIfScrambled(markup: string, archive: Archive): void {
+  const head = markup.slice(0, 1024);
+  if (!head.trim() || /<(?:\?xml|!doctype|html|body|div>|p>\w+ )/i.test(head)) return;
+  if (archive.matching(DRM_FILES)) throw new ImportError(CANNOT_OPEN, "It is protected by DRM.");
+  if (/[\0-\x08]/.test(head)) throw new UnreadableEntryError();
+}
+
+function addTarget(blocks: Block[], name: string, { block, at }: Place): void {
+  const target = blocks[Math.min(block, blocks.length - 1)];
+  const offset = block < blocks.length ? Math.min(at, target.text.length) : target.text.length;
+  (target.targets ??= []).push({ name, at: offset });
+}

@@ -1,0 +1,64 @@
+import type { Pacer } from "@/features/pacer";
+import { enforce } from "../limits";
+import { toLabel } from "../plainText";
+import { unlessUnreadable, type Address, type Archive } from "./archive";
+import { hasWord, listElements, type ListedElement } from "./markup";
+import type { ZipEntry } from "./zip";
+
+export interface ContentsEntry {
+  title: string | null;
+  /** Undefined for a bare label, and for an entry that leads nowhere. */
+  address: Address | undefined;
+  parent: ContentsEntry | undefined;
+}
+
+/** The entries of an EPUB 3 navigation document, in order. */
+export async function readNav(
+  archive: Archive,
+  file: ZipEntry,
+  pacer: Pacer,
+): Promise<ContentsEntry[]> {
+  const markup = (await unlessUnreadable(archive.readText(file))) ?? "";
+  // Listing ruby readings keeps them out of the titles.
+  const elements = await listElements(markup, "html", ["nav", "li", "a", "rt", "rp"], pacer);
+  const navs = elements.filter(({ name }) => name === "nav");
+  const toc =
+    navs.find(({ attributes }) => hasWord(attributes["epub:type"], "toc")) ??
+    navs.find(({ attributes }) => !attributes["epub:type"]);
+
+  const entries = new Map<ListedElement | undefined, ContentsEntry>();
+  for (const element of elements) {
+    const { name, text, attributes, parent } = element;
+    const above = entries.get(parent);
+    if ((name === "li" || name === "a") && (above || parent === toc)) {
+      const title = toLabel(text) ?? toLabel(attributes.title);
+      const address = archive.resolve(attributes.href, file.name);
+      if (name === "a" && above && !above.address) Object.assign(above, { title, address });
+      else entries.set(element, { title, address, parent: above });
+      enforce("chapters", entries.size);
+    }
+    if (pacer.due) await pacer.rest();
+  }
+  return [...entries.values()];
+}
+
+/** The entries of an EPUB 2 contents file, in order. */
+export async function readNcx(
+  archive: Archive,
+  file: ZipEntry,
+  pacer: Pacer,
+): Promise<ContentsEntry[]> {
+  const markup = (await unlessUnreadable(archive.readText(file))) ?? "";
+  const entries = new Map<ListedElement | undefined, ContentsEntry>();
+  for (const element of await listElements(markup, "xml", ["navpoint", "text", "content"], pacer)) {
+    const { name, text, attributes, parent } = element;
+    const above = entries.get(parent);
+    if (name === "navpoint")
+      entries.set(element, { title: null, address: undefined, parent: above });
+    else if (above && name === "text") above.title ??= toLabel(text);
+    else if (above) above.address ??= archive.resolve(attributes.src, file.name);
+    enforce("chapters", entries.size);
+    if (pacer.due) await pacer.rest();
+  }
+  return [...entries.values()];
+}

@@ -1,0 +1,160 @@
+import sumBy from "lodash-es/sumBy";
+import type { ByteSource } from "@/database/fileStore";
+import type { Pacer } from "@/features/pacer";
+import { CANNOT_OPEN, ImportError } from "../errors";
+import { enforce } from "../limits";
+import { toLabel } from "../plainText";
+import { Archive } from "./archive";
+import { readNav, readNcx, type ContentsEntry } from "./contents";
+import { isImage } from "./images";
+import { hasWord, listElements, type ListedElement } from "./markup";
+import { readStyles, type Styles } from "./styles";
+import type { ZipEntry } from "./zip";
+
+/** What an EPUB says about itself, before any chapter is read. */
+export interface Epub {
+  archive: Archive;
+  title: string | null;
+  author: string | null;
+  declaredLanguage: string | null;
+  cover: ZipEntry | undefined;
+  /** Documents and whole-page pictures, in reading order. */
+  spine: ZipEntry[];
+  contents: ContentsEntry[];
+  styles: Styles;
+}
+
+interface Item {
+  id: string | undefined;
+  entry: ZipEntry;
+  mediaType: string;
+  properties: string | undefined;
+  fallback: string | undefined;
+}
+
+const PACKAGE_ELEMENTS = ["title", "creator", "language", "meta", "item", "itemref"];
+/** What converters write where they were given nothing. */
+const PLACEHOLDER = /^(?:unknown(?: author)?|untitled|unbekannt|inconnu|desconocido|\[.*here\])$/i;
+
+export async function openEpub(source: ByteSource, pacer: Pacer): Promise<Epub> {
+  const archive = await Archive.open(source, pacer);
+  const file = await findPackage(archive, pacer);
+  const elements = await listElements(await archive.readText(file), "xml", PACKAGE_ELEMENTS, pacer);
+  const all = (name: string): ListedElement[] => elements.filter((each) => each.name === name);
+
+  const items: Item[] = [];
+  for (const { attributes } of all("item")) {
+    const { id, href, properties, fallback, "media-type": mediaType = "" } = attributes;
+    const entry = archive.resolve(href, file.name)?.entry;
+    if (entry) items.push({ id, entry, mediaType, properties, fallback });
+    if (pacer.due) await pacer.rest();
+  }
+
+  const spine = readingOrder(all("itemref"), items);
+  const documents = spine.filter((entry) => !isImage(entry));
+  for (const { size } of documents) enforce("documentBytes", size);
+  enforce("markupBytes", sumBy(documents, "size"));
+
+  const sheets = items
+    .filter(({ mediaType }) => mediaType === "text/css")
+    .map(({ entry }) => entry);
+  return {
+    archive,
+    title: labelsOf(all("title"))[0] ?? null,
+    author: authorOf(all("creator"), all("meta")),
+    declaredLanguage: labelsOf(all("language"))[0] ?? null,
+    cover: findCover(items, all("meta")),
+    spine,
+    contents: await readContents(archive, items, spine, pacer),
+    styles: await readStyles(archive, sheets, pacer),
+  };
+}
+
+async function findPackage(archive: Archive, pacer: Pacer): Promise<ZipEntry> {
+  const container = archive.matching(/(?:^|\/)META-INF\/container\.xml$/i);
+  if (container) {
+    const root = container.name.replace(/META-INF\/container\.xml$/i, "");
+    const markup = await archive.readText(container);
+    const [first] = await listElements(markup, "xml", ["rootfile"], pacer);
+    const named = archive.resolve(first?.attributes["full-path"], root);
+    if (named) return named.entry;
+  }
+  const found = archive.matching(/\.opf$/i);
+  if (found) return found;
+  const reason = archive.matching(/\.epub$/i)
+    ? "It is a zip file with the book inside. Unzip it first."
+    : "It is named as an EPUB, but has no book inside.";
+  throw new ImportError(CANNOT_OPEN, reason);
+}
+
+function isDocument({ entry, mediaType }: Item): boolean {
+  return (
+    !isImage(entry) && (/html|dtbook|oeb1-doc/i.test(mediaType) || /\.x?html?$/i.test(entry.name))
+  );
+}
+
+function readingOrder(references: ListedElement[], items: Item[]): ZipEntry[] {
+  const byId = new Map(items.map((item) => [item.id, item]));
+  const listed = references.flatMap(({ attributes }) => {
+    const item = byId.get(attributes.idref);
+    if (!item) return [];
+    // A picture's fallback page only says that it cannot be shown, and is no part of the book.
+    if (isDocument(item) || isImage(item.entry)) return item;
+    const fallback = item.fallback && byId.get(item.fallback);
+    if (fallback && isDocument(fallback)) return fallback;
+    return /\.xml$/i.test(item.entry.name) ? item : [];
+  });
+  const spine = references.length ? listed : items.filter(isDocument);
+  if (spine.length === 0) throw new ImportError(CANNOT_OPEN, "Its pages are missing.");
+  return [...new Set(spine.map(({ entry }) => entry))];
+}
+
+function labelsOf(elements: ListedElement[]): string[] {
+  return elements
+    .flatMap(({ text }) => toLabel(text) ?? [])
+    .filter((each) => !PLACEHOLDER.test(each));
+}
+
+/** The first creator, and the others unless they are translators, illustrators or the like. */
+function authorOf(creators: ListedElement[], metas: ListedElement[]): string | null {
+  const roles = new Map(
+    metas
+      .filter(({ attributes }) => attributes.property === "role")
+      .map(({ attributes, text }) => [attributes.refines, text.trim()]),
+  );
+  const authors = creators.filter(({ attributes }, index) => {
+    const role = attributes["opf:role"] ?? roles.get(`#${attributes.id}`) ?? "aut";
+    return index === 0 || role === "aut";
+  });
+  return toLabel([...new Set(labelsOf(authors))].join(", "));
+}
+
+function findCover(items: Item[], metas: ListedElement[]): ZipEntry | undefined {
+  const images = items.filter(({ entry }) => isImage(entry));
+  const named = metas.find(({ attributes }) => attributes.name === "cover")?.attributes.content;
+  const cover =
+    images.find(({ properties }) => hasWord(properties, "cover-image")) ??
+    images.find(({ id, entry }) => named && (id === named || entry.name.endsWith(named))) ??
+    images.find(({ entry }) => /(?:^|\/)cover\.\w+$/i.test(entry.name));
+  return cover?.entry;
+}
+
+/** The navigation document's entries, unless it has next to none and the older NCX has more. */
+async function readContents(
+  archive: Archive,
+  items: Item[],
+  spine: ZipEntry[],
+  pacer: Pacer,
+): Promise<ContentsEntry[]> {
+  const pages = new Set<ZipEntry | undefined>(spine);
+  const usable = (entries: ContentsEntry[]): ContentsEntry[] =>
+    entries.filter(({ address }) => pages.has(address?.entry));
+  const nav = items.find(({ properties }) => hasWord(properties, "nav"))?.entry;
+  const fromNav = nav ? usable(await readNav(archive, nav, pacer)) : [];
+  if (fromNav.length > 1) return fromNav;
+  const ncx =
+    items.find(({ mediaType }) => mediaType.includes("dtbncx"))?.entry ??
+    archive.matching(/\.ncx$/i);
+  const fromNcx = ncx ? usable(await readNcx(archive, ncx, pacer)) : [];
+  return fromNcx.length > fromNav.length ? fromNcx : fromNav;
+}

@@ -1,0 +1,162 @@
+import { legacyHookDecode } from "@exodus/bytes/encoding-lite.js";
+import { Inflate } from "fflate";
+import type { ByteSource } from "@/database/fileStore";
+import type { Pacer } from "@/features/pacer";
+import { CANNOT_OPEN, ImportError } from "../errors";
+import { enforce } from "../limits";
+
+export interface ZipEntry {
+  name: string;
+  /** Unpacked, as the directory states it. Reading stops if the data turn out longer. */
+  size: number;
+  packedSize: number;
+  headerOffset: number;
+  method: number;
+  hasPassword: boolean;
+}
+
+/** One entry cannot be unpacked. The caller knows whether the book can do without it. */
+export class UnreadableEntryError extends ImportError {
+  constructor(reason = "Part of it is damaged. Try downloading it again.") {
+    super(CANNOT_OPEN, reason);
+  }
+}
+
+const LOCAL_HEADER = { signature: 0x04034b50, size: 30 };
+const DIRECTORY_RECORD = { signature: 0x02014b50, size: 46 };
+const END_RECORD = { signature: 0x06054b50, size: 22 };
+const END_RECORD_64 = { signature: 0x06064b50, size: 56 };
+const LOCATOR_64_SIZE = 20;
+const LONGEST_COMMENT = 0xffff;
+const SEE_ZIP64 = 0xffffffff;
+const STORED = 0;
+const DEFLATED = 8;
+const INFLATE_STEP = 16 * 1024;
+
+const viewOf = (bytes: Uint8Array): DataView =>
+  new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
+const uint64 = (view: DataView, at: number): number =>
+  view.getUint32(at, true) + view.getUint32(at + 4, true) * 2 ** 32;
+const damaged = (): ImportError =>
+  new ImportError(CANNOT_OPEN, "It is incomplete or damaged. Try downloading it again.");
+
+export async function readDirectory(source: ByteSource, pacer: Pacer): Promise<ZipEntry[]> {
+  const { count, size, start, shift } = await locateDirectory(source);
+  enforce("entries", count);
+  enforce("directoryBytes", size);
+  const bytes = await source.read(start, size);
+  const view = viewOf(bytes);
+  const entries: ZipEntry[] = [];
+  for (let at = 0; at + DIRECTORY_RECORD.size <= size;) {
+    if (view.getUint32(at, true) !== DIRECTORY_RECORD.signature) throw damaged();
+    const nameEnd = at + DIRECTORY_RECORD.size + view.getUint16(at + 28, true);
+    const extraEnd = nameEnd + view.getUint16(at + 30, true);
+    const entry: ZipEntry = {
+      name: legacyHookDecode(bytes.subarray(at + DIRECTORY_RECORD.size, nameEnd)),
+      size: view.getUint32(at + 24, true),
+      packedSize: view.getUint32(at + 20, true),
+      headerOffset: view.getUint32(at + 42, true),
+      method: view.getUint16(at + 10, true),
+      hasPassword: (view.getUint16(at + 8, true) & 1) === 1,
+    };
+    if (extraEnd > nameEnd) applyZip64(entry, viewOf(bytes.subarray(nameEnd, extraEnd)));
+    entry.headerOffset += shift;
+    enforce("entries", entries.push(entry));
+    at = extraEnd + view.getUint16(at + 32, true);
+    if (pacer.due) await pacer.rest();
+  }
+  return entries;
+}
+
+async function locateDirectory(
+  source: ByteSource,
+): Promise<{ count: number; size: number; start: number; shift: number }> {
+  const longestTail = END_RECORD_64.size + LOCATOR_64_SIZE + END_RECORD.size + LONGEST_COMMENT;
+  const tailStart = Math.max(0, source.size - longestTail);
+  const tail = viewOf(await source.read(tailStart, longestTail));
+  let at = tail.byteLength - END_RECORD.size;
+  while (at >= 0 && tail.getUint32(at, true) !== END_RECORD.signature) at--;
+  if (at < 0) throw await whyNoArchive(source);
+
+  const at64 = at - LOCATOR_64_SIZE - END_RECORD_64.size;
+  const is64 = at64 >= 0 && tail.getUint32(at64, true) === END_RECORD_64.signature;
+  const count = is64 ? uint64(tail, at64 + 32) : tail.getUint16(at + 10, true);
+  const size = is64 ? uint64(tail, at64 + 40) : tail.getUint32(at + 12, true);
+  const statedStart = is64 ? uint64(tail, at64 + 48) : tail.getUint32(at + 16, true);
+  const start = tailStart + (is64 ? at64 : at) - size;
+  if (start < statedStart) throw damaged();
+  // Bytes put before the archive, as by a faulty download page, move every stated offset.
+  return { count, size, start, shift: start - statedStart };
+}
+
+async function whyNoArchive(source: ByteSource): Promise<ImportError> {
+  const head = String.fromCharCode(...(await source.read(0, 4)));
+  if (head.startsWith("PK")) return damaged();
+  const reason =
+    head === "%PDF"
+      ? "It is a PDF named as an EPUB. Rename it to end in .pdf."
+      : "It is named as an EPUB, but is not one.";
+  return new ImportError(CANNOT_OPEN, reason);
+}
+
+/** Some tools write the 64-bit fields even for a small archive. */
+function applyZip64(entry: ZipEntry, extra: DataView): void {
+  for (let at = 0; at + 4 <= extra.byteLength; at += 4 + extra.getUint16(at + 2, true)) {
+    if (extra.getUint16(at, true) !== 1) continue;
+    let next = at + 4;
+    for (const field of ["size", "packedSize", "headerOffset"] as const) {
+      if (entry[field] !== SEE_ZIP64 || next + 8 > extra.byteLength) continue;
+      entry[field] = uint64(extra, next);
+      next += 8;
+    }
+  }
+}
+
+/** The caller has checked `entry.size` against its limit. */
+export async function readEntry(
+  source: ByteSource,
+  entry: ZipEntry,
+  pacer: Pacer,
+): Promise<Uint8Array> {
+  const { size, packedSize, headerOffset, method } = entry;
+  if (entry.hasPassword) throw new UnreadableEntryError("It is locked with a password.");
+  if (method !== STORED && method !== DEFLATED) {
+    throw new UnreadableEntryError("It is packed in a way that EPUB does not allow.");
+  }
+  if (size === 0) return new Uint8Array();
+  // Packing never doubles a file, so the limit on `size` bounds what is read too.
+  if (headerOffset + LOCAL_HEADER.size > source.size || packedSize > 2 * size + 1024) {
+    throw new UnreadableEntryError();
+  }
+  const header = viewOf(await source.read(headerOffset, LOCAL_HEADER.size));
+  const start =
+    headerOffset + LOCAL_HEADER.size + header.getUint16(26, true) + header.getUint16(28, true);
+  if (header.getUint32(0, true) !== LOCAL_HEADER.signature || start + packedSize > source.size) {
+    throw new UnreadableEntryError();
+  }
+  const packed = await source.read(start, packedSize);
+  const bytes = method === STORED ? packed : await inflate(packed, size, pacer);
+  if (bytes.length !== size) throw new UnreadableEntryError();
+  return bytes;
+}
+
+async function inflate(packed: Uint8Array, size: number, pacer: Pacer): Promise<Uint8Array> {
+  const bytes = new Uint8Array(size);
+  let filled = 0;
+  const stream = new Inflate((chunk) => {
+    // Throws once the data pass the stated size.
+    bytes.set(chunk, filled);
+    filled += chunk.length;
+  });
+  // Tightly packed data go in smaller steps, so that each step unpacks about as much.
+  const step = Math.ceil(INFLATE_STEP * Math.min(1, (8 * packed.length) / size));
+  for (let at = 0; at < packed.length; at += step) {
+    try {
+      stream.push(packed.subarray(at, at + step), at + step >= packed.length);
+    } catch {
+      throw new UnreadableEntryError();
+    }
+    if (pacer.due) await pacer.rest();
+  }
+  return bytes.subarray(0, filled);
+}

@@ -1,0 +1,37 @@
+import { CANNOT_OPEN, ImportError } from "./errors";
+
+const MB = 1024 * 1024;
+
+/** Each is far above what a real book needs, and is checked before the memory is used. */
+export const LIMITS = {
+  fileBytes: 200 * MB,
+  entries: 30_000,
+  directoryBytes: 8 * MB,
+  documentBytes: 32 * MB,
+  markupBytes: 64 * MB,
+  elements: 2_000_000,
+  nesting: 5_000,
+  chapters: 10_000,
+  /** A larger picture is left out, and the book still opens. */
+  imageBytes: 16 * MB,
+  /** Style sheets past this are not read, and the book still opens. */
+  styleBytes: MB / 2,
+} as const;
+
+const megabytes = (bytes: number): string => `${bytes / MB} MB`;
+const count = (items: number): string => String(items).replace(/\B(?=(\d{3})+$)/g, ",");
+
+const REASONS = {
+  fileBytes: `It is larger than ${megabytes(LIMITS.fileBytes)}.`,
+  entries: `It holds more than ${count(LIMITS.entries)} files.`,
+  directoryBytes: `Its list of files is larger than ${megabytes(LIMITS.directoryBytes)}.`,
+  documentBytes: `One of its parts unpacks to more than ${megabytes(LIMITS.documentBytes)}.`,
+  markupBytes: `Its text unpacks to more than ${megabytes(LIMITS.markupBytes)}.`,
+  elements: `Its text holds more than ${count(LIMITS.elements)} elements.`,
+  nesting: `Its text is nested more than ${count(LIMITS.nesting)} levels deep.`,
+  chapters: `It has more than ${count(LIMITS.chapters)} chapters.`,
+};
+
+export function enforce(limit: keyof typeof REASONS, amount: number): void {
+  if (amount > LIMITS[limit]) throw new ImportError(CANNOT_OPEN, REASONS[limit]);
+}
