@@ -23,7 +23,7 @@ export interface Page {
   /** In reading order. */
   lines: Line[];
   /** Text across the page's main direction, such as a chart's axis labels. */
-  sideways: string;
+  sideways?: Line;
 }
 
 export interface OutlineEntry {

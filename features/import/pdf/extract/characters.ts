@@ -1,5 +1,6 @@
 /** Ligatures, Arabic and vertical presentation forms, and radicals that fonts give for ideographs. */
 const COMPATIBILITY_FORMS = /[\u0132\u0133\u2e80-\u2fd5\ufb00-\ufdff\ufe70-\ufefc]+/g;
+const VERTICAL_FORM = /[\ufe10-\ufe19\ufe30-\ufe48]/g;
 const UNREADABLE = /[\p{Cc}\p{Co}\p{Cs}\ufffd-\uffff]/gu;
 const PLAIN = /^[ -~]*$/;
 
@@ -20,14 +21,27 @@ const TEX_SLOT = /[\x10\x11\x15\x16\x1b-\x1f]/g;
 /** Word draws its bullets from symbol fonts, in the private use area. */
 const SYMBOL_BULLET = /^[\uf06e\uf076\uf0a7\uf0a8\uf0b7\uf0d8\uf0fc]/;
 
+/** Adobe's fonts keep small capitals and old-style figures there, at a fixed offset from ASCII. */
+const EXPERT_FORM = /[\uf730-\uf739\uf761-\uf77a]/g;
+
+/** Normalising gives ASCII for some of these, where CJK text has the full-width character. */
+function horizontalForm(vertical: string): string {
+  const plain = vertical.normalize("NFKC");
+  if (plain.startsWith(".")) return "…";
+  return plain <= "~" ? String.fromCharCode(plain.charCodeAt(0) + 0xfee0) : plain;
+}
+
 export function cleanText(text: string): string {
   if (PLAIN.test(text)) return text;
   return text
     .replace(SYMBOL_BULLET, "•")
+    .replace(EXPERT_FORM, (form) => String.fromCharCode(form.charCodeAt(0) - 0xf700))
     .replace(TEX_SLOT, (slot) => (/[a-z]{2}/.test(text) ? TEX_SLOTS[slot] : ""))
     .replace(COMPATIBILITY_FORMS, (forms) => forms.normalize("NFKC"))
-    .replace(/\s+/g, " ")
-    .replace(UNREADABLE, "");
+    .replace(VERTICAL_FORM, horizontalForm)
+    .replace(/[\t-\r]/g, " ")
+    .replace(UNREADABLE, "")
+    .replace(/\s+/g, " ");
 }
 
 const MAX_LABEL = 300;
@@ -35,4 +49,34 @@ const MAX_LABEL = 300;
 /** For a title or a name. */
 export function cleanLabel(text: string): string {
   return cleanText(text.slice(0, MAX_LABEL)).trim();
+}
+
+const COMBINING: Record<string, string> = {
+  "`": "\u0300",
+  "´": "\u0301",
+  "ˆ": "\u0302",
+  "˜": "\u0303",
+  "¯": "\u0304",
+  "˘": "\u0306",
+  "˙": "\u0307",
+  "¨": "\u0308",
+  "˚": "\u030a",
+  "˝": "\u030b",
+  "ˇ": "\u030c",
+  "¸": "\u0327",
+};
+
+/** TeX draws "é" as an accent and then a letter under it. Gives null where these are no such pair. */
+export function accented(accent: string, letter: string): string | null {
+  if (!(accent in COMBINING)) return null;
+  const composed = (letter.replace("ı", "i") + COMBINING[accent]).normalize("NFC");
+  return composed.length === 1 ? composed : null;
+}
+
+const SUPERSCRIPTS = "⁰¹²³⁴⁵⁶⁷⁸⁹";
+
+/** Keeps 10³ from becoming 103. */
+export function asExponent(text: string): string {
+  if (!/^[-−]?\d+$/.test(text)) return text;
+  return text.replace(/./g, (character) => SUPERSCRIPTS[Number(character)] ?? "⁻");
 }

@@ -54,7 +54,7 @@ async function readPages(
     const page = await readPage(pdf, number).catch((error): Page => {
       if (error instanceof Refusal) throw error;
       damaged = true;
-      return { height: 0, lines: [], sideways: "" };
+      return { height: 0, lines: [] };
     });
     for (const line of page.lines) characters += line.text.length;
     if (characters > MAX_CHARACTERS) throw new Refusal(TOO_MUCH_TEXT);

@@ -1,21 +1,26 @@
-import type { TextContent } from "pdfjs-dist/types/src/display/api";
 import type { PageViewport } from "pdfjs-dist/legacy/build/pdf.mjs";
-import type { Page } from "../extraction";
-import { cleanText } from "./characters";
+import type { TextContent } from "pdfjs-dist/types/src/display/api";
+import type { Line, Page } from "../extraction";
+import { withoutClutter } from "./clutter";
+import { composeLine } from "./lines";
+import { inReadingOrder } from "./readingOrder";
+import { groupRows } from "./rows";
+import { orientRuns, type Run } from "./runs";
+
+/** Sideways text beyond the lines' ends is a margin stamp, and a lone number a page number. */
+function sidewaysText(across: Run[], lines: Line[]): Line | undefined {
+  const start = lines.reduce((least, line) => Math.min(least, line.left), Infinity);
+  const end = lines.reduce((most, line) => Math.max(most, line.right), -Infinity);
+  const text = across
+    .filter((run) => run.left >= start && run.left <= end)
+    .map((run) => run.text)
+    .join(" ");
+  return /\p{L}/u.test(text) ? { ...composeLine([across[0]], false), text } : undefined;
+}
 
 export function composePage(content: TextContent, viewport: PageViewport): Page {
-  const lines = content.items
-    .filter((item) => "str" in item)
-    .filter((item) => item.str.trim())
-    .map(({ str, transform, width, height, fontName }) => ({
-      text: cleanText(str),
-      markers: [],
-      left: transform[4],
-      right: transform[4] + width,
-      baseline: viewport.height - transform[5],
-      size: height,
-      font: fontName,
-      gapped: false,
-    }));
-  return { height: viewport.height, lines, sideways: "" };
+  const { runs, across, height, mirrored } = orientRuns(content, viewport);
+  const rows = groupRows(withoutClutter(runs, height), mirrored);
+  const lines = inReadingOrder(rows.map((row) => composeLine(row, mirrored)));
+  return { height, lines, sideways: sidewaysText(across, lines) };
 }

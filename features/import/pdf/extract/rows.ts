@@ -1,0 +1,101 @@
+import type { Run } from "./runs";
+
+/** The runs of one line. */
+export type Row = Run[];
+
+/** A large first letter stands on a later line's baseline, and belongs to the line that follows it. */
+function isDropCap(cap: Run, next: Run): boolean {
+  return (
+    /^\p{P}?\p{Lu}$/u.test(cap.text) &&
+    cap.size > 1.7 * next.size &&
+    Math.abs(next.left - cap.right) < 2 * next.size &&
+    next.baseline < cap.baseline + 0.3 * next.size &&
+    next.baseline > cap.baseline - cap.size
+  );
+}
+
+/** Follows the order of drawing, which in nearly every file keeps a line's runs together. */
+function drawnRows(runs: Run[]): Row[] {
+  const rows: Row[] = [];
+  /** The row's largest run, which raised and lowered ones are measured from. */
+  let anchor: Run | undefined;
+  runs.forEach((drawn, i) => {
+    let run = drawn;
+    const next = runs[i + 1];
+    if (next && isDropCap(run, next)) {
+      run = { ...run, size: next.size, baseline: next.baseline, right: next.left };
+    }
+    if (
+      anchor &&
+      Math.abs(run.baseline - anchor.baseline) < 0.62 * Math.max(run.size, anchor.size)
+    ) {
+      rows.at(-1)!.push(run);
+      if (run.size >= anchor.size) anchor = run;
+    } else {
+      rows.push([run]);
+      anchor = run;
+    }
+  });
+  return rows;
+}
+
+/** A small step back is a fraction or an accent, where the order of drawing is the better one. */
+function inLineOrder(row: Row, mirrored: boolean): Row {
+  const jumpsBack = row.some((run, i) => i > 0 && run.right < row[i - 1].left - 2 * run.size);
+  return mirrored || jumpsBack ? row.sort((a, b) => a.left - b.left) : row;
+}
+
+const MIN_COLUMN_EMS = 10;
+const MIN_COLUMN_ROWS = 5;
+
+/** The places in a row where a gap has a column's width of text on both sides. */
+function gutters(row: Row): number[] {
+  const starts = row.flatMap((run, i) =>
+    i === 0 || run.left - row[i - 1].right > run.size ? [i] : [],
+  );
+  const isWide = starts.map((start, n) => {
+    const last = row[(starts[n + 1] ?? row.length) - 1];
+    return last.right - row[start].left > MIN_COLUMN_EMS * last.size;
+  });
+  return starts.filter((_, n) => n > 0 && isWide[n - 1] && isWide[n]);
+}
+
+/** Some files draw across the page, a line of each column in turn. This parts such rows. */
+function partColumns(rows: Row[]): Row[] {
+  const rowsStartingAt = new Map<number, number>();
+  for (const row of rows) {
+    for (const i of gutters(row)) {
+      const edge = Math.round(row[i].left);
+      rowsStartingAt.set(edge, (rowsStartingAt.get(edge) ?? 0) + 1);
+    }
+  }
+  const edges = [...rowsStartingAt]
+    .filter(([, count]) => count >= Math.max(MIN_COLUMN_ROWS, 0.4 * rows.length))
+    .map(([edge]) => edge - 1)
+    .sort((a, b) => a - b);
+  if (edges.length === 0) return rows;
+
+  const parted: Row[] = [];
+  let columns: Row[][] = [];
+  const endColumns = (): void => {
+    for (const row of columns.flat()) parted.push(row);
+    columns = [];
+  };
+  for (const row of rows) {
+    if (row.some((run) => edges.some((edge) => run.left < edge && run.right > edge))) {
+      endColumns();
+      parted.push(row);
+      continue;
+    }
+    [...edges, Infinity].forEach((edge, n) => {
+      const part = row.filter((run) => run.left < edge && run.left >= (edges[n - 1] ?? -Infinity));
+      if (part.length > 0) (columns[n] ??= []).push(part);
+    });
+  }
+  endColumns();
+  return parted;
+}
+
+export function groupRows(runs: Run[], mirrored: boolean): Row[] {
+  return partColumns(drawnRows(runs).map((row) => inLineOrder(row, mirrored)));
+}

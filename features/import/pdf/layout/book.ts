@@ -1,0 +1,83 @@
+import chunk from "lodash-es/chunk";
+import type { Pacer } from "@/features/pacer";
+import { ImportError, NO_TEXT } from "../../errors";
+import type { PlainBook } from "../../plainBook";
+import type { Page, PdfFacts } from "../extraction";
+import { Tally } from "../statistics";
+import { writeBlocks } from "./blocks";
+import { divideChapters } from "./chapters";
+import { describe } from "./description";
+import { withoutFurniture } from "./furniture";
+import { markHeadings } from "./headings";
+import { markCaptions, markFootnotes, unfinishedFootnote } from "./notes";
+import { joinParagraphs } from "./paragraphs";
+import type { Passage } from "./passage";
+import { splitPassages } from "./passages";
+import { Vocabulary } from "./vocabulary";
+
+/** A longer page, such as a whole web page on one sheet, is worked on in pieces. */
+const LINES_AT_ONCE = 250;
+/** Below this share of letters, the fonts do not say which characters they draw. */
+const MIN_LETTER_SHARE = 0.15;
+
+/** Gathers a file's pages as they come, and then lays them out as a book. */
+export class BookLayout {
+  private readonly pages: Page[] = [];
+  private readonly words = new Vocabulary();
+  private readonly sizes = new Tally<number>();
+  private readonly widths = new Tally<number>();
+  private characters = 0;
+
+  constructor(private readonly pacer: Pacer) {}
+
+  async addPages(pages: Page[]): Promise<void> {
+    for (const page of pages) {
+      this.pages.push(page);
+      for (const line of page.lines) {
+        this.words.learn(line);
+        this.sizes.add(line.size, line.text.length);
+        this.widths.add(Math.floor((line.right - line.left) / 10) * 10, line.text.length);
+        this.characters += line.text.length;
+        if (this.pacer.due) await this.pacer.rest();
+      }
+      if (this.pacer.due) await this.pacer.rest();
+    }
+  }
+
+  async finish(facts: PdfFacts): Promise<PlainBook> {
+    const { pacer } = this;
+    if (this.words.letters < MIN_LETTER_SHARE * this.characters) {
+      throw new ImportError(NO_TEXT, "The PDF's fonts don't say which letters they show.");
+    }
+    const paragraphs = await joinParagraphs(await this.findPassages(), pacer);
+    const blocks = await writeBlocks(paragraphs, this.words, pacer);
+    if (blocks.length === 0) {
+      throw new ImportError(NO_TEXT, "The PDF's pages are pictures, with no text layer.");
+    }
+    const chapters = await divideChapters(blocks, facts.outline, this.pages.length, pacer);
+    return { ...describe(facts), chapters };
+  }
+
+  private async findPassages(): Promise<Passage[]> {
+    const body = { size: this.sizes.leader ?? 0, measure: this.widths.leader ?? 0 };
+    const all: Passage[] = [];
+    let runningOver: Passage | undefined;
+    const pages = await withoutFurniture(this.pages, body.size, this.pacer);
+    for (const [pageIndex, page] of pages.entries()) {
+      for (const lines of chunk(page.lines, LINES_AT_ONCE)) {
+        const passages = splitPassages(lines, pageIndex, body);
+        markCaptions(passages, body.size);
+        markFootnotes(passages, page.height, runningOver);
+        markHeadings(passages, body.size);
+        runningOver = unfinishedFootnote(passages);
+        all.push(...passages);
+        if (this.pacer.due) await this.pacer.rest();
+      }
+      if (page.sideways) {
+        const [aside] = splitPassages([page.sideways], pageIndex, body);
+        all.push({ ...aside, kind: "caption" });
+      }
+    }
+    return all;
+  }
+}

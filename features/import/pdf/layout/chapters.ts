@@ -1,0 +1,73 @@
+import type { Pacer } from "@/features/pacer";
+import type { PlainBlock, PlainChapter } from "../../plainBook";
+import type { OutlineEntry } from "../extraction";
+import type { PlacedBlock } from "./blocks";
+import { headingStarts, titleAt } from "./headingStarts";
+import { outlineStarts } from "./outlineStarts";
+
+export interface ChapterStart {
+  /** Of its first block. */
+  index: number;
+  title: string;
+}
+
+const PAGES_PER_RANGE = 10;
+
+function pageRangeStarts(blocks: PlacedBlock[], pageCount: number): ChapterStart[] {
+  const starts: ChapterStart[] = [];
+  let lastRange = -1;
+  blocks.forEach(({ pageIndex, setAside }, index) => {
+    const range = Math.floor(pageIndex / PAGES_PER_RANGE);
+    if (range <= lastRange || (setAside && index > 0)) return;
+    lastRange = range;
+    const first = range * PAGES_PER_RANGE + 1;
+    const last = Math.min(first + PAGES_PER_RANGE - 1, pageCount);
+    starts.push({ index, title: first === last ? `Page ${first}` : `Pages ${first}–${last}` });
+  });
+  return starts;
+}
+
+/** Levels count within the chapter, whose weightiest heading is the first level. */
+function withLevels(blocks: PlacedBlock[]): PlainBlock[] {
+  const [first, second] = [...new Set(blocks.map(({ rank }) => rank))].sort((a, b) => b - a);
+  const top = blocks[0].kind === "heading" ? "heading1" : "heading2";
+  const level = (rank: number): PlainBlock["kind"] =>
+    rank === first ? top : rank === second && top === "heading1" ? "heading2" : "heading3";
+  return blocks.map(({ kind, rank, text, markers }) => ({
+    kind: kind === "heading" ? level(rank) : kind,
+    text,
+    markers,
+  }));
+}
+
+/** By the outline, else by the headings, else by ranges of pages. */
+export async function divideChapters(
+  blocks: PlacedBlock[],
+  outline: OutlineEntry[],
+  pageCount: number,
+  pacer: Pacer,
+): Promise<PlainChapter[]> {
+  let starts = await outlineStarts(outline, blocks, pageCount, pacer);
+  if (starts.length < 2) starts = await headingStarts(blocks, pacer);
+  if (starts.length < 2) starts = pageRangeStarts(blocks, pageCount);
+  if (starts[0].index > 0) {
+    starts.unshift({
+      index: 0,
+      title: blocks[0].kind === "heading" ? titleAt(blocks, 0) : "Beginning",
+    });
+  }
+
+  const chapters: PlainChapter[] = [];
+  let from = 0;
+  for (const [i, { title }] of starts.entries()) {
+    const to = starts[i + 1]?.index ?? blocks.length;
+    const own = blocks.slice(from, to);
+    // A part's title has no text of its own, and opens the chapter after it.
+    if (to < blocks.length && own.length <= 3 && own.every(({ kind }) => kind === "heading"))
+      continue;
+    chapters.push({ title, blocks: withLevels(own) });
+    from = to;
+    if (pacer.due) await pacer.rest();
+  }
+  return chapters;
+}

@@ -1,0 +1,141 @@
+import type { Pacer } from "@/features/pacer";
+import type { Line, Page } from "../extraction";
+import { Tally } from "../statistics";
+import {
+  bare,
+  chapterLabel,
+  endsSentence,
+  hasLeader,
+  isRomanNumeral,
+  startsWithMarker,
+} from "./wording";
+
+/** A line near the top or the bottom, which may be a running head, a footer or a page number. */
+interface Candidate {
+  line: Line;
+  /** Its words, without the numbers that change from page to page. */
+  words: string;
+  /** Each number at one of its ends, less the page's index. A page number keeps this constant. */
+  offsets: number[];
+  /** From the page's edge. */
+  depth: number;
+  /** Whether there is clear space between it and the next line inwards. */
+  apart: boolean;
+  recurs: boolean;
+}
+
+const EDGE_LINES = 5;
+const EDGE_SHARE = 0.3;
+/** Heads alternate between left and right pages, and change with the chapter. */
+const NEARBY_PAGES = 6;
+const PAGE_NUMBER =
+  /^(?:(?:page|seite|p\.|第) ?)?[-–—[(]? ?(?:\d{1,4}|[ivx]{1,6}) ?(?:[-–—\])页頁]|(?:of|von|de|\/) ?\d{1,4})?$/i;
+
+function candidates(page: Page, pageIndex: number, edge: "top" | "bottom"): Candidate[] {
+  const depthOf = (line: Line): number =>
+    edge === "top" ? line.baseline : page.height - line.baseline;
+  const inwards = [...page.lines].sort((a, b) => depthOf(a) - depthOf(b));
+  return inwards
+    .slice(0, EDGE_LINES)
+    .filter((line) => depthOf(line) < EDGE_SHARE * page.height && line.text.length < 300)
+    .map((line, i) => {
+      const tokens = line.text.split(" ");
+      const ends = [tokens[0], tokens.at(-1)!];
+      const next = inwards[i + 1];
+      return {
+        line,
+        words: bare(tokens.filter((token) => !isRomanNumeral(token)).join("")).replace(/\d+/g, ""),
+        offsets: ends.filter((end) => /^\d+$/.test(end)).map((end) => Number(end) - pageIndex),
+        depth: depthOf(line),
+        apart: !next || depthOf(next) - depthOf(line) > 1.6 * Math.min(line.size, next.size),
+        recurs: false,
+      };
+    });
+}
+
+function echoes(a: Candidate, b: Candidate, bodySize: number): boolean {
+  const { line } = a;
+  // The slack is for scans, whose pages never lie quite alike.
+  if (Math.abs(a.depth - b.depth) > 1.2 * line.size) return false;
+  if (Math.abs(line.size - b.line.size) > 0.25 * line.size) return false;
+  if (line.text === b.line.text) return true;
+  const mayBeHeading = line.size > 1.25 * bodySize || chapterLabel(line.text) === line.text;
+  if (mayBeHeading) return false;
+  const sharesNumbering = a.offsets.some((offset) => b.offsets.includes(offset));
+  return a.words === b.words || (sharesNumbering && (line.gapped || !endsSentence(line)));
+}
+
+function isLonePageNumber({ line, depth }: Candidate, page: Page, bodySize: number): boolean {
+  return (
+    PAGE_NUMBER.test(line.text) &&
+    !/^[IVX]+$/.test(line.text) &&
+    line.size <= 1.25 * bodySize &&
+    depth < 0.15 * page.height
+  );
+}
+
+async function dropAlong(
+  edge: "top" | "bottom",
+  pages: Page[],
+  bodySize: number,
+  pacer: Pacer,
+): Promise<void> {
+  const byPage: Candidate[][] = [];
+  for (const page of pages) {
+    byPage.push(candidates(page, byPage.length, edge));
+    if (pacer.due) await pacer.rest();
+  }
+
+  const echoesNeeded = pages.length > 5 ? 2 : 1;
+  const isText = ({ line }: Candidate): boolean => startsWithMarker(line) || hasLeader(line);
+  const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${line.size}`;
+  const slots = new Tally<string>();
+  for (const [index, own] of byPage.entries()) {
+    const nearby = byPage.slice(Math.max(0, index - NEARBY_PAGES), index + NEARBY_PAGES + 1);
+    for (const candidate of own) {
+      const echoing = nearby.filter(
+        (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
+      );
+      candidate.recurs = echoing.length >= echoesNeeded && !isText(candidate);
+      if (candidate.recurs && candidate.apart) slots.add(slotOf(candidate));
+    }
+    if (pacer.due) await pacer.rest();
+  }
+
+  // Where most pages have a running head, the head of a very short chapter is one too.
+  const inUsualSlot = (candidate: Candidate): boolean =>
+    slots.of(slotOf(candidate)) >= Math.max(3, 0.5 * pages.length);
+  for (const [index, own] of byPage.entries()) {
+    const page = pages[index];
+    const known = own.filter(
+      (each) =>
+        each.recurs ||
+        inUsualSlot(each) ||
+        (each === own[0] && isLonePageNumber(each, page, bodySize)),
+    );
+    let count = 0;
+    for (const [i, each] of own.entries()) {
+      const isSpeck = each.words.length < 3 && !known.includes(each);
+      const inKnownRow = known.some(
+        ({ depth }) => Math.abs(depth - each.depth) < each.line.size / 2,
+      );
+      if (!inKnownRow && !isSpeck) break;
+      if (inKnownRow && (each.apart || PAGE_NUMBER.test(each.line.text))) count = i + 1;
+    }
+    const furniture = own.slice(0, count).map(({ line }) => line);
+    page.lines = page.lines.filter((line) => !furniture.includes(line));
+    if (pacer.due) await pacer.rest();
+  }
+}
+
+/** Gives the pages without their running heads, footers and page numbers. */
+export async function withoutFurniture(
+  pages: Page[],
+  bodySize: number,
+  pacer: Pacer,
+): Promise<Page[]> {
+  const cleared = pages.map((page) => ({ ...page }));
+  await dropAlong("top", cleared, bodySize, pacer);
+  await dropAlong("bottom", cleared, bodySize, pacer);
+  return cleared;
+}

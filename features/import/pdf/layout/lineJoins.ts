@@ -1,0 +1,105 @@
+import type { PlainBlock } from "../../plainBook";
+import { isUnspaced } from "../scripts";
+import type { SetLine } from "./passage";
+import type { Vocabulary } from "./vocabulary";
+import { endsInBrokenWord, hasLeader, LEADER } from "./wording";
+
+/** What becomes of a line's end: a space, nothing, or nothing and its hyphen goes too. */
+type Join = "space" | "close" | "mend";
+
+/** As in "pre- and post-war". */
+const CONJUNCTION = /^(?:and|or|und|oder|bzw|sowie)$/;
+const COMPOUND_HEAD = /^(?:self|well|non|half|quasi|ill)$/i;
+const COMPOUND_TAIL = /^(?:based|known|called|like|specific|related|level|scale|term|free|driven)$/;
+/** Words that are also common beginnings or endings of longer ones. */
+const AFFIX =
+  /^(?:for|fore|with|out|over|under|there|where|here|some|any|every|can|not|per|pro|con|able|less|ness|ward|ship|hood|age|ant|ate|man|men|land|side|ever|thing|one|body|self|selves|fully|ally|ties)$/i;
+const TENS = /^(?:twen|thir|for|fif|six|seven|eigh|nine)ty$/i;
+const ADDRESS = /(?:https?:\/\/|www\.)\S*$/;
+
+const lastWord = (text: string): string => /\p{L}*$/u.exec(text.slice(-30))![0];
+const firstWord = (text: string): string => /^\p{L}{0,30}/u.exec(text)![0];
+
+function joinAtHyphen(before: string, after: string, words: Vocabulary): Join {
+  const [head, tail] = [lastWord(before), firstWord(after)];
+  if (!tail) return "close";
+  const [solid, hyphenated] = [words.count(head + tail), words.count(`${head}-${tail}`)];
+  if (solid + hyphenated > 0) return hyphenated > solid ? "close" : "mend";
+  if (CONJUNCTION.test(tail) && after[tail.length] === " ") return "space";
+
+  const isLower = (word: string): boolean => word === word.toLowerCase();
+  const isUpper = (word: string): boolean => word === word.toUpperCase();
+  const caseChanges = isUpper(head) ? !isUpper(tail) : !isLower(tail);
+  if (caseChanges || head.length === 1 || words.isUnhyphenated) return "close";
+
+  const headIsWord = words.count(head) + words.count(`${head}-`) > 0;
+  const tailIsWord = words.count(tail) + words.count(`-${tail}`) > 0;
+  // Typesetters break a word that has hyphens only at one of them.
+  const inCompound = before.at(-head.length - 1) === "-" || after[tail.length] === "-";
+  if (inCompound && (headIsWord || tailIsWord) && !AFFIX.test(tail)) return "close";
+  if (COMPOUND_TAIL.test(tail) && head.length > 3) return "close";
+  if ((COMPOUND_HEAD.test(head) && tail.length > 4) || TENS.test(head)) return "close";
+  const standsAlone = (word: string): boolean => word.length > 2 && !AFFIX.test(word);
+  return headIsWord && tailIsWord && standsAlone(head) && standsAlone(tail) ? "close" : "mend";
+}
+
+/** pdfjs drops a hyphen that is coded as a soft one, which leaves two halves and no sign of it. */
+function lostItsHyphen(line: SetLine, after: string, words: Vocabulary): boolean {
+  if (!/^\p{Ll}{2}/u.test(after)) return false;
+  const [head, tail] = [lastWord(line.text), firstWord(after)];
+  if (head.length < 2) return false;
+  const [isWhole, areWords] = [
+    words.count(head + tail) > 0,
+    [head, tail].filter((word) => words.count(word) > 0).length,
+  ];
+  return line.lacksHyphenWidth ? isWhole || areWords < 2 : isWhole && areWords === 0;
+}
+
+function joinOf(line: SetLine, after: string, words: Vocabulary): Join {
+  const { text } = line;
+  const [last, first] = [text.at(-1)!, after[0]];
+  if (isUnspaced(last) || isUnspaced(first)) return "close";
+  const end = text.slice(-200);
+  if (/[/_=.:-]/.test(last) && ADDRESS.test(end) && /^[a-z\d/]\S*[/.]\w/.test(after))
+    return "close";
+  if (endsInBrokenWord(line)) return joinAtHyphen(text.slice(0, -1), after, words);
+  if (/\S[-‐–—/]$/.test(text.slice(-2)) || /^—\S/.test(after)) return "close";
+  return lostItsHyphen(line, after, words) ? "close" : "space";
+}
+
+/** Adds a line to its block, knowing the line before it. */
+export class BlockText {
+  private readonly parts: string[] = [];
+  private readonly markers: PlainBlock["markers"] = [];
+  private length = 0;
+  private last: SetLine | undefined;
+
+  constructor(private readonly words: Vocabulary) {}
+
+  add(line: SetLine): void {
+    const join = this.last && joinOf(this.last, line.text, this.words);
+    if (join === "space") this.append(" ");
+    if (join === "mend") {
+      this.parts.push(this.parts.pop()!.slice(0, -1));
+      this.length--;
+    }
+    if (hasLeader(line)) {
+      this.append(line.text.replace(LEADER, " … "));
+    } else {
+      for (const [start, end] of line.markers) {
+        this.markers.push([this.length + start, this.length + end]);
+      }
+      this.append(line.text);
+    }
+    this.last = line;
+  }
+
+  finish(): Pick<PlainBlock, "text" | "markers"> {
+    return { text: this.parts.join(""), markers: this.markers };
+  }
+
+  private append(text: string): void {
+    this.parts.push(text);
+    this.length += text.length;
+  }
+}

@@ -1,0 +1,76 @@
+import sortedIndexBy from "lodash-es/sortedIndexBy";
+import type { Pacer } from "@/features/pacer";
+import type { OutlineEntry } from "../extraction";
+import type { PlacedBlock } from "./blocks";
+import type { ChapterStart } from "./chapters";
+import { bare, chapterLabel, isRomanNumeral } from "./wording";
+
+/** An entry that spans more, such as a part, is opened into the entries under it. */
+const LONG_ENTRY_PAGES = 24;
+/** Scanners and file mergers write an entry for each page or file. */
+const JUNK_ENTRY =
+  /^(?:(?:page|seite|scan|img|image|p)[ _-]?)?\d+$|\.(?:pdf|tiff?|jpe?g|png|docx?)$|^(?:_|OLE_LINK)|^$/i;
+
+function chapterEntries(outline: OutlineEntry[], pageCount: number): OutlineEntry[] {
+  const chosen: OutlineEntry[] = [];
+  let openDepth = 0;
+  outline.forEach((entry, i) => {
+    if (entry.depth > openDepth) return;
+    chosen.push(entry);
+    let next = i + 1;
+    while (next < outline.length && outline[next].depth > entry.depth) next++;
+    const span = (outline[next]?.pageIndex ?? pageCount) - entry.pageIndex;
+    const isWholeBook = i + outline.length - next <= entry.depth;
+    const isPart = /^(?:part|book|teil)/i.test(chapterLabel(entry.title));
+    openDepth = entry.depth + (span > LONG_ENTRY_PAGES || isWholeBook || isPart ? 1 : 0);
+  });
+  return chosen;
+}
+
+const isLabel = ({ kind, text }: PlacedBlock): boolean =>
+  kind === "heading" &&
+  (chapterLabel(text) === text || /^\d+$/.test(text) || isRomanNumeral(text.replace(".", "")));
+
+/** The block that has the entry's title on its page, or else the first one at its place. */
+function findStart(
+  entry: OutlineEntry,
+  blocks: PlacedBlock[],
+  inFlow: number[],
+): number | undefined {
+  const firstOn = (pageIndex: number): number =>
+    sortedIndexBy(inFlow, -1, (index) => (index < 0 ? pageIndex : blocks[index].pageIndex));
+  const [from, to] = [firstOn(entry.pageIndex), firstOn(entry.pageIndex + 1)];
+  const onPage = inFlow.slice(from, to);
+  const title = bare(entry.title);
+  const hasTitle = (index: number): boolean => {
+    if (blocks[index].text.length > entry.title.length + 30) return false;
+    const own = bare(blocks[index].text);
+    const [short, long] = own.length < title.length ? [own, title] : [title, own];
+    return short.length > 0.5 * long.length && long.endsWith(short);
+  };
+  const atPlace = onPage.filter((index) => blocks[index].baseline >= entry.top - 2);
+  let start = atPlace.find(hasTitle) ?? onPage.find(hasTitle) ?? atPlace[0] ?? inFlow[to];
+  if (start > onPage[0] && isLabel(blocks[start - 1])) start--;
+  return start;
+}
+
+export async function outlineStarts(
+  outline: OutlineEntry[],
+  blocks: PlacedBlock[],
+  pageCount: number,
+  pacer: Pacer,
+): Promise<ChapterStart[]> {
+  const entries = chapterEntries(outline, pageCount);
+  const junk = entries.filter((entry) => JUNK_ENTRY.test(entry.title));
+  if (junk.length > entries.length / 2 && entries.length > pageCount / 2) return [];
+
+  const inFlow = blocks.flatMap((block, index) => (block.setAside ? [] : [index]));
+  const titles = new Map<number, string>();
+  for (const entry of entries) {
+    const index = findStart(entry, blocks, inFlow);
+    // Of entries at one place the last is the nearest, as a chapter's is after its part's.
+    if (index !== undefined && entry.title) titles.set(index, entry.title);
+    if (pacer.due) await pacer.rest();
+  }
+  return [...titles].map(([index, title]) => ({ index, title })).sort((a, b) => a.index - b.index);
+}

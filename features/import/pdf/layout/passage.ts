@@ -1,0 +1,36 @@
+import type { Line } from "../extraction";
+
+/** A line, with how it sits in its column. */
+export interface SetLine extends Line {
+  /** The empty width after it, in points. */
+  room: number;
+  /** The width of its column. */
+  measure: number;
+  /** In justified text, whether it stops a hyphen's width short of the margin. */
+  lacksHyphenWidth: boolean;
+}
+
+/** A paragraph, or as much of one as stands together in one column. */
+export interface Passage {
+  kind: "text" | "heading" | "caption" | "footnote" | "contents";
+  lines: SetLine[];
+  pageIndex: number;
+  size: number;
+  /** How it is reached from the passage before: on the next line, after space, or elsewhere. */
+  follows: "line" | "gap" | "jump";
+  indented: boolean;
+}
+
+export const firstLine = (passage: Passage): SetLine => passage.lines[0];
+export const lastLine = (passage: Passage): SetLine => passage.lines.at(-1)!;
+
+/** Sizes within this ratio are one size. A footnote's differs from the text's by a little more. */
+const SIZE_TOLERANCE = 1.06;
+
+export function isSmaller(size: number, than: number): boolean {
+  return size * SIZE_TOLERANCE < than;
+}
+
+export function isSameSize(a: number, b: number): boolean {
+  return !isSmaller(a, b) && !isSmaller(b, a);
+}

@@ -1,0 +1,84 @@
+import type { Line } from "../extraction";
+import { isUnspaced } from "../scripts";
+import { commonest, textLength } from "../statistics";
+import type { Passage, SetLine } from "./passage";
+import { measureStacks } from "./stacks";
+import {
+  chapterLabel,
+  endsInBrokenWord,
+  endsSentence,
+  hasLeader,
+  startsLowerCase,
+  startsWithBullet,
+  startsWithEnumerator,
+  startsWithMarker,
+} from "./wording";
+
+/** Whether the next line's first word had no room on this one, so that nobody chose to end it. */
+export function isFull(line: SetLine, next: Line): boolean {
+  if (isUnspaced(next.text[0]) || isUnspaced(line.text.at(-1)!)) {
+    const latinWord = /^[!-~]*/.exec(next.text)![0];
+    return line.room < (2.2 + 0.6 * latinWord.length) * line.size;
+  }
+  // Two short words are often tied together, as "Mr. Smith" and "§ 12" are.
+  const word = /^(?:\S{1,3} )?\S+/.exec(next.text)![0];
+  const width = ((next.right - next.left) / next.text.length) * (word.length + 1);
+  return line.room < 1.15 * width + 0.5 * line.size;
+}
+
+export function isStub(line: SetLine): boolean {
+  return line.room > 0.5 * line.measure;
+}
+
+function startsParagraph(
+  line: SetLine,
+  above: SetLine,
+  aboveIsFirst: boolean,
+  largerThanText: boolean,
+): boolean {
+  if (startsWithBullet(line) || startsWithMarker(line) || hasLeader(above)) return true;
+  if (endsInBrokenWord(above)) return false;
+  if (chapterLabel(above.text) === above.text && aboveIsFirst) return true;
+  const ended = endsSentence(above);
+  if (largerThanText && !ended) return /^\d+\.\d/.test(line.text);
+  if (above.gapped && line.gapped && !startsLowerCase(line)) return true;
+
+  const full = isFull(above, line);
+  if (startsWithEnumerator(line) && (ended || !full || /;(?: and| or)?$/.test(above.text)))
+    return true;
+  if (!ended && startsLowerCase(line)) return !full && isStub(above) && !above.text.endsWith(",");
+  if (!full) return true;
+
+  const shift = (line.left - above.left) / line.size;
+  // Under a first line, a shift is only that line's own indent or its hanging label.
+  return ended && !aboveIsFirst && !startsLowerCase(line) && Math.abs(shift) > 0.6;
+}
+
+/** Parts a page's lines wherever a paragraph ends, or something else comes between. */
+export function splitPassages(
+  lines: Line[],
+  pageIndex: number,
+  body: { size: number; measure: number },
+): Passage[] {
+  return measureStacks(lines, body.measure).flatMap((stack) => {
+    const groups: SetLine[][] = [];
+    for (const line of stack.lines) {
+      const group = groups.at(-1);
+      const large = line.size > 1.3 * body.size;
+      if (group && !startsParagraph(line, group.at(-1)!, group.length === 1, large))
+        group.push(line);
+      else groups.push([line]);
+    }
+    return groups.map((group, i): Passage => {
+      const margin = group[1]?.left ?? groups[i + 1]?.[0].left ?? stack.left;
+      return {
+        kind: hasLeader(group.at(-1)!) ? "contents" : "text",
+        lines: group,
+        pageIndex,
+        size: commonest(group, (line) => line.size, textLength)!,
+        follows: i === 0 ? stack.follows : "line",
+        indented: group[0].left - margin > 0.6 * group[0].size,
+      };
+    });
+  });
+}

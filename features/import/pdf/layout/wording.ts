@@ -1,0 +1,47 @@
+import type { Line } from "../extraction";
+
+/** What a line's words say about its place in the text. */
+
+const SENTENCE_END = /[.!?:…。！？：؟।][\p{Pe}\p{Pf}"'“ ]*$|[」』]$/u;
+const LOWER_CASE_START = /^[\p{Ps}\p{Pi}"']?\p{Ll}/u;
+const BULLET = /^[•◦▪▫■□●○‣⁃►▶➢✓❖◆◇]|^[·∙] /;
+const ENUMERATOR = /^(?:\(?(?:\d{1,3}|[a-z]|[ivx]{2,4})[.)]|\[\d{1,3}\]|[-–*]) /;
+const BROKEN_WORD = /\p{L}[-‐¬]$/u;
+
+const NUMBER_WORD =
+  "(?:one|two|three|four|five|six|seven|eight|nine|ten|eleven|twelve|\\w+teen|(?:twen|thir|for|fif|six)ty\\S*)";
+const CHAPTER_LABEL = new RegExp(
+  "^(?:(?:chapter|part|book|appendix|chapitre|partie|kapitel|teil|cap[ií]tulo|capitolo|parte|hoofdstuk|rozdział|глава|часть)" +
+    ` (?:\\d+|[ivxlc]+|[a-h]|${NUMBER_WORD})(?!\\p{L})|[第제] ?[\\d０-９一二三四五六七八九十百]+ ?[章回部장])[.:]?`,
+  "iu",
+);
+
+export function endsSentence({ text, markers }: Line): boolean {
+  const marker = markers.at(-1);
+  const end = marker?.[1] === text.length ? marker[0] : text.length;
+  return SENTENCE_END.test(text.slice(Math.max(0, end - 6), end));
+}
+
+export const startsLowerCase = (line: Line): boolean => LOWER_CASE_START.test(line.text);
+export const startsWithBullet = (line: Line): boolean => BULLET.test(line.text);
+export const startsWithEnumerator = (line: Line): boolean => ENUMERATOR.test(line.text);
+export const startsWithMarker = (line: Line): boolean => line.markers[0]?.[0] === 0;
+export const endsInBrokenWord = (line: Line): boolean => BROKEN_WORD.test(line.text.slice(-2));
+
+/** The "Chapter 3" that the text starts with, or "". */
+export function chapterLabel(text: string): string {
+  return CHAPTER_LABEL.exec(text)?.[0] ?? "";
+}
+
+export function isRomanNumeral(text: string): boolean {
+  return /^(?=.)c{0,3}(?:xc|xl|l?x{0,3})(?:ix|iv|v?i{0,3})$/i.test(text);
+}
+
+/** A row of a table of contents or an index: a title, a run of dots and a page. */
+export const LEADER = / ?(?:[.·…] ?){5,}(?=[\divxlc][\divxlc, –-]{0,40}$)/;
+export const hasLeader = ({ text }: Line): boolean => text.length < 600 && LEADER.test(text);
+
+/** Letters and digits alone, for comparing texts that were set or scanned differently. */
+export function bare(text: string): string {
+  return text.toLowerCase().replace(/[^\p{L}\p{N}]+/gu, "");
+}
