@@ -1,8 +1,8 @@
 import noop from "lodash-es/noop";
-import { BOOKS_FOLDER, bookIdsIn, paths, recordKey } from "./layout";
 import { AUDIO_FOLDER } from "./fileStore";
+import { BOOKS_FOLDER, bookIdsIn, paths, recordKey } from "./layout";
 import type { Book, Position } from "./model";
-import { BookGoneError, type ShelvedBook } from "./repository";
+import { BookGoneError, DiskFullError, type ShelvedBook } from "./repository";
 import { bookSchema, decode, encode, positionSchema } from "./schemas";
 import type { Stores } from "./stores";
 import { Turns } from "./turns";
@@ -64,8 +64,14 @@ export class Shelf {
 
   remove(id: string): Promise<void> {
     return this.turns.take(id, async () => {
-      await this.stores.files.remove(paths.spareRecord(id));
-      await this.stores.records.remove(recordKey("book", id));
+      const { files, records } = this.stores;
+      await files.remove(paths.spareRecord(id));
+      await records.remove(recordKey("book", id)).catch(async (error) => {
+        if (!(error instanceof DiskFullError)) throw error;
+        // Even a removal needs room on a phone, and deleting a book is how a reader makes room.
+        await files.remove(paths.book(id));
+        await records.remove(recordKey("book", id));
+      });
       // The book is gone by now, and the next sweep takes whatever this fails to.
       await this.removeRemains(id).catch(noop);
     });
@@ -75,18 +81,23 @@ export class Shelf {
   async sweep(): Promise<void> {
     const { records, files, claims } = this.stores;
     const keys = await records.keys();
-    const withFiles = new Set(await files.subfolders(BOOKS_FOLDER));
     const withAudio = await files.subfolders(AUDIO_FOLDER);
+    const withFiles = new Set(await files.subfolders(BOOKS_FOLDER));
     const importing = new Set(await claims.claimed());
     const sound = new Set((await this.list()).map(({ book }) => book.id));
 
     const withRecords = [...bookIdsIn(keys, "book"), ...bookIdsIn(keys, "position")];
     for (const id of new Set([...withFiles, ...withAudio, ...withRecords])) {
       if (importing.has(id)) continue;
-      // A browser that crashes can forget a record's removal, though the files did go.
-      if (!withFiles.has(id)) await this.remove(id);
+      if (!withFiles.has(id)) await this.removeIfFileless(id);
       else if (!sound.has(id)) await this.turns.take(id, () => this.restoreOrClear(id));
     }
+  }
+
+  /** A browser that crashes can forget a record's removal, though the files did go. */
+  private async removeIfFileless(id: string): Promise<void> {
+    // A second look, since a folder that Android fails to list seems empty.
+    if ((await this.stores.files.readText(paths.chapters(id))) === null) await this.remove(id);
   }
 
   private async restoreOrClear(id: string): Promise<void> {

@@ -1,14 +1,14 @@
 /** Where to cut, best first: after a paragraph, a sentence, a clause or a word. */
 const BREAKS = [
   /\n\s*/g,
-  /[.!?…؟।]["'”’»)]*\s+|[。！？][」』”）]*/g,
-  /[,;:،]\s+|[，、；：]/g,
+  /[.!?…؟।]["'”’»)]*\s+|[。！？][」』”）]*\s*/g,
+  /[,;:،]\s+|[，、；：]\s*/g,
   /\s+/g,
 ];
 
 /** On the safe side: English runs at about 4 characters a token, Chinese and Japanese at 1. */
 export function estimateTokens(text: string): number {
-  const latin = text.replace(/[^\0-\u024f]/g, "").length;
+  const latin = text.replace(/[^\0-\u024f\u2010-\u2027]/g, "").length;
   return Math.ceil(latin / 3) + (text.length - latin);
 }
 

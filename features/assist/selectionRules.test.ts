@@ -1,0 +1,21 @@
+import { assistHint, simplifyHint } from "./selectionRules";
+
+it("takes 3 to 4,000 characters, not counting the space around them", () => {
+  expect(assistHint(" ab \n")).toMatch("at least 3");
+  expect(assistHint("𠮷𠮷")).toMatch("at least 3");
+  expect(assistHint("abc")).toBeNull();
+  expect(assistHint(` ${"a".repeat(4000)} `)).toBeNull();
+  expect(assistHint("𠮷".repeat(4000))).toBeNull();
+  expect(assistHint("a".repeat(4001))).toMatch("at most 4,000");
+  expect(assistHint("𠮷".repeat(4001))).toMatch("at most 4,000");
+});
+
+it("refuses a span only where it overlaps an active simplification", () => {
+  const simplifications = [
+    { charStart: 10, charEnd: 20, active: true },
+    { charStart: 20, charEnd: 30, active: false },
+  ];
+  expect(simplifyHint({ charStart: 19, charEnd: 25 }, simplifications)).toMatch("Restore");
+  expect(simplifyHint({ charStart: 0, charEnd: 10 }, simplifications)).toBeNull();
+  expect(simplifyHint({ charStart: 20, charEnd: 30 }, simplifications)).toBeNull();
+});
