@@ -14,12 +14,7 @@ const JobPage = memo(function JobPage({ job }: { job: PdfJob }): ReactElement {
       readRange={async (offset, length) => toBase64(await job.read(offset, length))}
       takePages={job.takePages}
       finish={async (extraction) => job.finish(extraction)}
-      dom={{
-        useExpoDOMWebView: false,
-        onContentProcessDidTerminate: giveUp,
-        onRenderProcessGone: giveUp,
-        onError: giveUp,
-      }}
+      dom={{ onContentProcessDidTerminate: giveUp, onRenderProcessGone: giveUp }}
     />
   );
 });

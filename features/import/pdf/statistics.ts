@@ -32,3 +32,7 @@ export class Tally<Value> {
 export function textLength({ text }: { text: string }): number {
   return text.length;
 }
+
+export function median(values: number[]): number | undefined {
+  return [...values].sort((a, b) => a - b)[values.length >> 1];
+}

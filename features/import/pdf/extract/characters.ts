@@ -44,11 +44,13 @@ export function cleanText(text: string): string {
     .replace(/\s+/g, " ");
 }
 
-const MAX_LABEL = 300;
+const MAX_LABEL = 1000;
 
-/** For a title or a name. */
+/** For a title or a name, which TeX leaves with its own way of typing quotes. */
 export function cleanLabel(text: string): string {
-  return cleanText(text.slice(0, MAX_LABEL)).trim();
+  return cleanText(text.slice(0, MAX_LABEL))
+    .replace(/``(.*?)''/g, "“$1”")
+    .trim();
 }
 
 const COMBINING: Record<string, string> = {

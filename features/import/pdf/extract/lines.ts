@@ -13,6 +13,7 @@ const MARKER = /^(?:[[(]?\d{1,3}[\])]?|[*∗†‡§¶‖]{1,3}|[,–-] ?)+$/;
 /** What a note marker follows, where an exponent follows a symbol, a unit or a number. */
 const BEFORE_MARKER =
   /(?:(?:\p{L}{3}|\d{4}|[%\u2e80-\u9fff])[\p{Pe}\p{Pf}"']*|[.,;:!?…。、，][\p{Pe}\p{Pf}"']*|[”’»」』]) ?$/u;
+const FIGURE = /^[-−+$€£]?\d[\d.,]*%?$/;
 const FUNCTION_NAME = /\b(?:sin|cos|tan|log|sec)$/;
 
 function isMarker(raised: string, before: string): boolean {
@@ -46,53 +47,81 @@ function readingOrder(row: Row, mirrored: boolean): Row {
   return ordered;
 }
 
+/** `gap` is in ems from the furthest that the line has reached. */
 function needsSpace(before: Run, run: Run, gap: number, mirrored: boolean): boolean {
   // Justified CJK text is spread out, and a gap between its characters is no space.
   if (isUnspaced(before.text.at(-1)!) && isUnspaced(run.text[0])) return gap > 0.9;
-  return gap > WORD_GAP || (run.spaced && !mirrored);
+  const isUnder = Math.abs(run.baseline - before.baseline) > 0.9 * run.size && gap < -0.3;
+  return gap > WORD_GAP || isUnder || (run.spaced && !mirrored);
+}
+
+function opensCell(before: Run, run: Run, gap: number, isSecond: boolean): boolean {
+  // A list's label may stand well clear of its item.
+  if (isSecond && before.text.length <= 5 && !FIGURE.test(run.text)) return false;
+  return (
+    gap > CELL_GAP || (gap > CELL_GAP / 2 && FIGURE.test(run.text) && /[^.,;:]$/.test(before.text))
+  );
+}
+
+/** A picture font's bullet comes as whichever character has its code. */
+function withBullet(runs: Row): Row {
+  const [first, second] = runs;
+  const isBullet =
+    second &&
+    /^[!#%&§¨·Øü]$/.test(first.text) &&
+    first.font !== second.font &&
+    second.left - first.right > 0.6 * second.size;
+  return isBullet ? [{ ...first, text: "•" }, ...runs.slice(1)] : runs;
 }
 
 export function composeLine(row: Row, mirrored: boolean): Line {
+  const runs = withBullet(readingOrder(row, mirrored));
   const main = mainRun(row);
-  const line: Line = {
-    text: "",
-    markers: [],
-    left: Infinity,
-    right: -Infinity,
-    baseline: main.baseline,
-    size: main.size,
-    font: commonest(row, (run) => run.font, textLength)!,
-    gapped: false,
+  const parts: string[] = [];
+  const markers: Line["markers"] = [];
+  let [length, left, right, gapped] = [0, Infinity, -Infinity, false];
+  /** What a run may be raised above, and the last few characters before it. */
+  let [base, tail] = [main, ""];
+  const append = (text: string): void => {
+    parts.push(text);
+    length += text.length;
+    tail = (tail + text).slice(-8);
   };
-  let before: Run | undefined;
-  let lastWords = "";
-  for (const run of readingOrder(row, mirrored)) {
-    let { text } = run;
-    const gap = (run.left - line.right) / main.size;
-    const raised = run.size < 0.9 * main.size && main.baseline - run.baseline > 0.15 * main.size;
-    const endsInMarker = line.markers.at(-1)?.[1] === line.text.length;
-    const marks = raised && (endsInMarker ? MARKER.test(text) : isMarker(text, lastWords));
-    if (before) {
-      const letter = gap < -0.15 && accented(before.text.at(-1)!, text[0]);
-      const opensNote = endsInMarker && line.markers[0][0] === 0 && line.markers.length === 1;
-      if (letter) {
-        line.text = line.text.slice(0, -1);
-        text = letter + text.slice(1);
-      } else if (!marks && (opensNote || needsSpace(before, run, gap, mirrored))) {
-        line.text += " ";
-      }
-      // A list's label may stand well clear of its item.
-      line.gapped ||= gap > CELL_GAP && (before !== row[0] || before.text.length > 5);
+
+  runs.forEach((run, i) => {
+    const before = runs[i - 1];
+    const gap = (run.left - right) / main.size;
+    const rise = (base.baseline - run.baseline) / base.size;
+    const raised = run.size < 0.9 * base.size && rise > 0.15 && rise < 0.7;
+    const afterMarker = markers.at(-1)?.[1] === length;
+    const marks = raised && (afterMarker ? MARKER.test(run.text) : isMarker(run.text, tail));
+    const letter = before && gap < -0.15 && accented(tail.at(-1)!, run.text[0]);
+    if (letter) {
+      length--;
+      parts.push(parts.pop()!.slice(0, -1));
+    } else if (before && !marks) {
+      const afterLabel = afterMarker && markers.at(-1)![0] === 0;
+      if (afterLabel || needsSpace(before, run, gap, mirrored)) append(" ");
+      gapped ||= opensCell(before, run, gap, i === 1);
     }
-    const start = marks && endsInMarker ? line.markers.pop()![0] : line.text.length;
-    line.text += raised && !marks ? asExponent(text) : text;
-    if (marks) line.markers.push([start, line.text.length]);
-    line.left = Math.min(line.left, run.left);
-    line.right = Math.max(line.right, run.right);
-    lastWords = (lastWords + (gap > WORD_GAP && before ? " " : "") + text).slice(-8);
-    before = run;
-  }
-  return rounded(line);
+    const start = marks && afterMarker ? markers.pop()![0] : length;
+    if (letter) append(letter + run.text.slice(1));
+    else append(raised && !marks ? asExponent(run.text) : run.text);
+    if (marks) markers.push([start, length]);
+    if (
+      !raised &&
+      run.size >= 0.65 * main.size &&
+      /[\p{L}\p{N}]/u.test(run.text) &&
+      (run.size >= 0.9 * base.size || rise < -0.4)
+    )
+      base = run;
+    left = Math.min(left, run.left);
+    right = Math.max(right, run.right);
+  });
+
+  const { baseline, size } = main;
+  const font = commonest(row, (run) => run.font, textLength)!;
+  return rounded({ text: parts.join(""), markers, left, right, baseline, size, font, gapped });
 }
 
 /** The run that sets the line's size and baseline. Small capitals count as their larger initials. */

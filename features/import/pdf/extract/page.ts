@@ -6,6 +6,10 @@ import { composeLine } from "./lines";
 import { inReadingOrder } from "./readingOrder";
 import { groupRows } from "./rows";
 import { orientRuns, type Run } from "./runs";
+import { isOcrLayer, withSizesEvened } from "./scans";
+
+/** A line typed across the page, as above footnotes. */
+const RULE = /^[-_—–─=]{4,}$/;
 
 /** Sideways text beyond the lines' ends is a margin stamp, and a lone number a page number. */
 function sidewaysText(across: Run[], lines: Line[]): Line | undefined {
@@ -21,6 +25,9 @@ function sidewaysText(across: Run[], lines: Line[]): Line | undefined {
 export function composePage(content: TextContent, viewport: PageViewport): Page {
   const { runs, across, height, mirrored } = orientRuns(content, viewport);
   const rows = groupRows(withoutClutter(runs, height), mirrored);
-  const lines = inReadingOrder(rows.map((row) => composeLine(row, mirrored)));
+  const drawn = rows
+    .map((row) => composeLine(row, mirrored))
+    .filter(({ text }) => !RULE.test(text));
+  const lines = inReadingOrder(isOcrLayer(content) ? withSizesEvened(drawn) : drawn);
   return { height, lines, sideways: sidewaysText(across, lines) };
 }

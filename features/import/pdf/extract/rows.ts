@@ -1,3 +1,4 @@
+import { withFormulasJoined, withStraysReturned } from "./fragments";
 import type { Run } from "./runs";
 
 /** The runs of one line. */
@@ -14,6 +15,13 @@ function isDropCap(cap: Run, next: Run): boolean {
   );
 }
 
+/** Small type is raised further than it is lowered. */
+function sharesLine(a: Run, b: Run): boolean {
+  const [small, large] = a.size < b.size ? [a, b] : [b, a];
+  const rise = (large.baseline - small.baseline) / large.size;
+  return rise < 0.62 && rise > -0.45;
+}
+
 /** Follows the order of drawing, which in nearly every file keeps a line's runs together. */
 function drawnRows(runs: Run[]): Row[] {
   const rows: Row[] = [];
@@ -25,10 +33,7 @@ function drawnRows(runs: Run[]): Row[] {
     if (next && isDropCap(run, next)) {
       run = { ...run, size: next.size, baseline: next.baseline, right: next.left };
     }
-    if (
-      anchor &&
-      Math.abs(run.baseline - anchor.baseline) < 0.62 * Math.max(run.size, anchor.size)
-    ) {
+    if (anchor && sharesLine(run, anchor)) {
       rows.at(-1)!.push(run);
       if (run.size >= anchor.size) anchor = run;
     } else {
@@ -41,7 +46,9 @@ function drawnRows(runs: Run[]): Row[] {
 
 /** A small step back is a fraction or an accent, where the order of drawing is the better one. */
 function inLineOrder(row: Row, mirrored: boolean): Row {
-  const jumpsBack = row.some((run, i) => i > 0 && run.right < row[i - 1].left - 2 * run.size);
+  const jumpsBack = row.some(
+    (run, i) => i > 0 && run.right < Math.max(row[0].left + 1, row[i - 1].left - run.size),
+  );
   return mirrored || jumpsBack ? row.sort((a, b) => a.left - b.left) : row;
 }
 
@@ -97,5 +104,6 @@ function partColumns(rows: Row[]): Row[] {
 }
 
 export function groupRows(runs: Run[], mirrored: boolean): Row[] {
-  return partColumns(drawnRows(runs).map((row) => inLineOrder(row, mirrored)));
+  const rows = partColumns(drawnRows(runs).map((row) => inLineOrder(row, mirrored)));
+  return withStraysReturned(mirrored ? rows : withFormulasJoined(rows));
 }

@@ -2,7 +2,7 @@ import type { PageViewport } from "pdfjs-dist/legacy/build/pdf.mjs";
 import type { TextContent } from "pdfjs-dist/types/src/display/api";
 import type { Line } from "../extraction";
 import { isUnspaced } from "../scripts";
-import { commonest, textLength } from "../statistics";
+import { commonest, median, textLength } from "../statistics";
 import { cleanText } from "./characters";
 
 /** A stretch of text in one font and size, placed as a `Line` is. */
@@ -111,7 +111,7 @@ export function orientRuns(content: TextContent, viewport: PageViewport): Orient
   const drawn = standColumnsUp(drawnRuns(content, viewport));
   const turn = commonest(drawn, (run) => run.turn, textLength) ?? 0;
   const main = drawn.filter((run) => run.turn === turn);
-  const slope = main.map((run) => run.slope).sort((a, b) => a - b)[main.length >> 1] ?? 0;
+  const slope = median(main.map((run) => run.slope)) ?? 0;
   const mirrored = commonest(main, (run) => RIGHT_TO_LEFT.test(run.text), textLength) ?? false;
 
   const angle = (turn * Math.PI) / 2 + slope;

@@ -9,7 +9,7 @@ import { divideChapters } from "./chapters";
 import { describe } from "./description";
 import { withoutFurniture } from "./furniture";
 import { markHeadings } from "./headings";
-import { markCaptions, markFootnotes, unfinishedFootnote } from "./notes";
+import { markCaptions, markContents, markFootnotes, unfinishedFootnote } from "./notes";
 import { joinParagraphs } from "./paragraphs";
 import type { Passage } from "./passage";
 import { splitPassages } from "./passages";
@@ -66,6 +66,7 @@ export class BookLayout {
     for (const [pageIndex, page] of pages.entries()) {
       for (const lines of chunk(page.lines, LINES_AT_ONCE)) {
         const passages = splitPassages(lines, pageIndex, body);
+        markContents(passages);
         markCaptions(passages, body.size);
         markFootnotes(passages, page.height, runningOver);
         markHeadings(passages, body.size);

@@ -4,6 +4,7 @@ import type { OutlineEntry } from "../extraction";
 import type { PlacedBlock } from "./blocks";
 import { headingStarts, titleAt } from "./headingStarts";
 import { outlineStarts } from "./outlineStarts";
+import { isLabel } from "./wording";
 
 export interface ChapterStart {
   /** Of its first block. */
@@ -27,14 +28,19 @@ function pageRangeStarts(blocks: PlacedBlock[], pageCount: number): ChapterStart
   return starts;
 }
 
-/** Levels count within the chapter, whose weightiest heading is the first level. */
+/** The chapter's own number and name are its first level, and its weightiest others the second. */
 function withLevels(blocks: PlacedBlock[]): PlainBlock[] {
-  const [first, second] = [...new Set(blocks.map(({ rank }) => rank))].sort((a, b) => b - a);
-  const top = blocks[0].kind === "heading" ? "heading1" : "heading2";
-  const level = (rank: number): PlainBlock["kind"] =>
-    rank === first ? top : rank === second && top === "heading1" ? "heading2" : "heading3";
-  return blocks.map(({ kind, rank, text, markers }) => ({
-    kind: kind === "heading" ? level(rank) : kind,
+  let opening = 0;
+  while (
+    blocks[opening]?.kind === "heading" &&
+    (opening === 0 || isLabel(blocks[opening - 1].text))
+  )
+    opening++;
+  const second = blocks.slice(opening).reduce((most, { rank }) => Math.max(most, rank), 0);
+  const level = (rank: number, i: number): PlainBlock["kind"] =>
+    i < opening ? "heading1" : rank === second ? "heading2" : "heading3";
+  return blocks.map(({ kind, rank, text, markers }, i) => ({
+    kind: kind === "heading" ? level(rank, i) : kind,
     text,
     markers,
   }));

@@ -40,7 +40,9 @@ function candidates(page: Page, pageIndex: number, edge: "top" | "bottom"): Cand
     .filter((line) => depthOf(line) < EDGE_SHARE * page.height && line.text.length < 300)
     .map((line, i) => {
       const tokens = line.text.split(" ");
-      const ends = [tokens[0], tokens.at(-1)!];
+      const ends = PAGE_NUMBER.test(line.text)
+        ? (line.text.match(/\d+/) ?? [])
+        : [tokens[0], tokens.at(-1)!];
       const next = inwards[i + 1];
       return {
         line,
@@ -62,6 +64,8 @@ function echoes(a: Candidate, b: Candidate, bodySize: number): boolean {
   const mayBeHeading = line.size > 1.25 * bodySize || chapterLabel(line.text) === line.text;
   if (mayBeHeading) return false;
   const sharesNumbering = a.offsets.some((offset) => b.offsets.includes(offset));
+  // A number alone may be a chapter's or a formula's, unless it counts the pages.
+  if (a.words === "") return sharesNumbering || (b.words === "" && /^[ivxl]+$/.test(line.text));
   return a.words === b.words || (sharesNumbering && (line.gapped || !endsSentence(line)));
 }
 
@@ -90,6 +94,7 @@ async function dropAlong(
   const isText = ({ line }: Candidate): boolean => startsWithMarker(line) || hasLeader(line);
   const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${line.size}`;
   const slots = new Tally<string>();
+  const numbering = new Tally<number>();
   for (const [index, own] of byPage.entries()) {
     const nearby = byPage.slice(Math.max(0, index - NEARBY_PAGES), index + NEARBY_PAGES + 1);
     for (const candidate of own) {
@@ -97,7 +102,9 @@ async function dropAlong(
         (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
       );
       candidate.recurs = echoing.length >= echoesNeeded && !isText(candidate);
-      if (candidate.recurs && candidate.apart) slots.add(slotOf(candidate));
+      if (!candidate.recurs || !candidate.apart) continue;
+      slots.add(slotOf(candidate));
+      for (const offset of candidate.offsets) numbering.add(offset);
     }
     if (pacer.due) await pacer.rest();
   }
@@ -122,7 +129,13 @@ async function dropAlong(
       if (!inKnownRow && !isSpeck) break;
       if (inKnownRow && (each.apart || PAGE_NUMBER.test(each.line.text))) count = i + 1;
     }
-    const furniture = own.slice(0, count).map(({ line }) => line);
+    // A first page's number may stand above a publisher's footer.
+    const isNumber = ({ line, offsets, apart }: Candidate): boolean =>
+      edge === "bottom" &&
+      apart &&
+      PAGE_NUMBER.test(line.text) &&
+      offsets.includes(numbering.leader!);
+    const furniture = own.filter((each, i) => i < count || isNumber(each)).map(({ line }) => line);
     page.lines = page.lines.filter((line) => !furniture.includes(line));
     if (pacer.due) await pacer.rest();
   }

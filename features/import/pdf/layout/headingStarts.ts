@@ -1,7 +1,7 @@
 import type { Pacer } from "@/features/pacer";
 import type { PlacedBlock } from "./blocks";
 import type { ChapterStart } from "./chapters";
-import { chapterLabel, isRomanNumeral } from "./wording";
+import { chapterLabel, isLabel } from "./wording";
 
 /** In characters. Headings closer together than this are of sections or slides. */
 const MIN_MEAN_CHAPTER = 1000;
@@ -23,10 +23,10 @@ export function titleAt(blocks: PlacedBlock[], index: number): string {
       .trim();
   const title = unmarked(blocks[index]);
   const number = title.replace(/[.:]$/, "");
-  const isLabel = chapterLabel(title) === title || /^\d+$/.test(number) || isRomanNumeral(number);
+
   const next = blocks[index + 1];
   const hasName =
-    isLabel && next?.kind === "heading" && next.text.length > 2 && !chapterLabel(next.text);
+    isLabel(title) && next?.kind === "heading" && next.text.length > 2 && !chapterLabel(next.text);
   return hasName ? `${number}: ${unmarked(next)}` : title;
 }
 

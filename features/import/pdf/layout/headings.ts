@@ -1,9 +1,9 @@
 import { commonest, textLength } from "../statistics";
-import { firstLine, isSmaller, lastLine, type Passage } from "./passage";
+import { firstLine, lastLine, type Passage } from "./passage";
 import {
   chapterLabel,
   endsSentence,
-  isRomanNumeral,
+  isNumeral,
   startsLowerCase,
   startsWithBullet,
 } from "./wording";
@@ -25,50 +25,54 @@ function isWords(text: string): boolean {
   return /\p{L}{3}|\p{Lo}/u.test(text) && letters > 0.4 * text.length && !/[={}]/.test(text);
 }
 
-function isHeading(
-  passage: Passage,
-  next: Passage | undefined,
-  size: number,
-  font: string,
-): boolean {
+interface Type {
+  size: number;
+  font: string;
+}
+
+/** A heading no larger than the text stands apart, says little, and looks different in some way. */
+function isPlainHeading(passage: Passage, next: Passage, text: Type): boolean {
+  const words = wordsOf(passage);
+  const [line, nextLine] = [firstLine(passage), firstLine(next)];
+  const capitals = isCapitals(words);
+  const isClause = /[,;:，、]$/.test(words) || (endsSentence(lastLine(passage)) && !capitals);
+  if (isClause || line.gapped || (words.length > MAX_PLAIN_LENGTH && !capitals)) return false;
+  if (passage.size < (capitals ? 0.8 : 0.94) * text.size) return false;
+  const ownFont = passage.lines.every(({ font }) => font !== text.font && font !== nextLine.font);
+  const isLabelled = chapterLabel(words) !== "" && lastLine(passage).room > 0.15 * line.measure;
+  return ownFont || capitals || isLabelled;
+}
+
+function isHeading(passage: Passage, next: Passage | undefined, text: Type): boolean {
   if (passage.kind !== "text" || passage.lines.length > MAX_LINES) return false;
-  const text = wordsOf(passage);
+  const words = wordsOf(passage);
   const line = firstLine(passage);
-  if (text.length > MAX_LENGTH || startsWithBullet(line)) return false;
-  const standsApart = passage.follows !== "line";
-  const leadsText = next?.kind === "text" && next.follows !== "jump" && !firstLine(next).gapped;
+  if (words.length > MAX_LENGTH || startsWithBullet(line)) return false;
+  const standsApart = passage.follows !== "line" && !startsLowerCase(line);
+  if (standsApart && chapterLabel(words) === words) return true;
+  const leadsText =
+    next?.kind === "text" &&
+    next.follows !== "jump" &&
+    !firstLine(next).gapped &&
+    !startsLowerCase(firstLine(next));
 
-  const isNumeral =
-    /^(?:\d{1,3}|[A-Z]+)\.?$/.test(text) &&
-    (!/[A-Z]{2}/.test(text) || isRomanNumeral(text.replace(".", "")));
-  if (isNumeral)
+  if (isNumeral(words)) {
+    const nextWords = next ? firstLine(next).text : "";
+    const isCentred = line.room < 0.6 * line.measure && line.room > 0.4 * line.measure;
+    const opensText = nextWords.length > 15 || isCapitals(nextWords) || /^[A1]\.?$/.test(nextWords);
     return (
-      standsApart &&
-      leadsText &&
-      next.follows === "gap" &&
-      !isSmaller(passage.size, size) &&
-      isWords(firstLine(next).text) &&
-      !startsLowerCase(firstLine(next))
+      passage.size > 1.4 * text.size ||
+      (standsApart && leadsText && opensText && (isCentred || passage.size > LARGER * text.size))
     );
-  if (!isWords(text) && !chapterLabel(text)) return false;
-  const isSentence = passage.lines.length > 1 && /[.,。]$/.test(text) && !isCapitals(text);
-  if (passage.size > LARGER * size)
-    return passage.size > 1.4 * size || (standsApart && !isSentence && !startsLowerCase(line));
-
-  if (!standsApart || text.length > MAX_PLAIN_LENGTH || startsLowerCase(line)) return false;
-  const label = chapterLabel(text);
-  if (label === text) return true;
-  const isClause =
-    /[,;:，、]$/.test(text) || (endsSentence(lastLine(passage)) && !isCapitals(text));
-  if (isClause || line.gapped || !leadsText || startsLowerCase(firstLine(next))) return false;
-  if (isSmaller(passage.size, size) && !(isCapitals(text) && passage.size > 0.8 * size))
-    return false;
-  const ownFont = passage.lines.every(
-    (each) => each.font !== font && each.font !== firstLine(next).font,
-  );
-  return (
-    ownFont || isCapitals(text) || (label !== "" && lastLine(passage).room > 0.15 * line.measure)
-  );
+  }
+  if (!isWords(words) && !chapterLabel(words)) return false;
+  if (passage.size > 1.4 * text.size) return true;
+  if (passage.size > LARGER * text.size) {
+    return (
+      standsApart && !(passage.lines.length > 1 && /[.,。]$/.test(words) && !isCapitals(words))
+    );
+  }
+  return standsApart && leadsText && isPlainHeading(passage, next, text);
 }
 
 export function markHeadings(passages: Passage[], bodySize: number): void {
@@ -78,14 +82,14 @@ export function markHeadings(passages: Passage[], bodySize: number): void {
   const size = length > FULL_PAGE ? Math.max(bodySize, pageSize) : bodySize;
   const font = commonest(lines, (line) => line.font, textLength) ?? "";
   passages.forEach((passage, i) => {
-    if (isHeading(passage, passages[i + 1], size, font)) passage.kind = "heading";
+    if (isHeading(passage, passages[i + 1], { size, font })) passage.kind = "heading";
   });
 }
 
 /** Orders headings by weight: by size, and within a size by how they are numbered and cased. */
 export function headingRank(passage: Passage): number {
   const text = wordsOf(passage);
-  const isMajor =
-    /^(?:[IVX]+\.?(?: |$)|\d+\.? \D)/.test(text) || isCapitals(text) || chapterLabel(text) !== "";
-  return Math.round(passage.size) + (isMajor ? 0.5 : 0);
+  const isMinor = /^(?:\d+\.\d|[A-H]\.?$|[A-H]\. )/.test(text);
+  const isMajor = /^[IVX]+(?:\.|$)/.test(text) || isCapitals(text) || chapterLabel(text) !== "";
+  return Math.round(passage.size) + (isMinor ? -0.25 : isMajor ? 0.25 : 0);
 }

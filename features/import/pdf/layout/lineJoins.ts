@@ -13,9 +13,9 @@ const COMPOUND_HEAD = /^(?:self|well|non|half|quasi|ill)$/i;
 const COMPOUND_TAIL = /^(?:based|known|called|like|specific|related|level|scale|term|free|driven)$/;
 /** Words that are also common beginnings or endings of longer ones. */
 const AFFIX =
-  /^(?:for|fore|with|out|over|under|there|where|here|some|any|every|can|not|per|pro|con|able|less|ness|ward|ship|hood|age|ant|ate|man|men|land|side|ever|thing|one|body|self|selves|fully|ally|ties)$/i;
+  /^(?:inter|multi|trans|super|for|fore|with|out|over|under|there|where|here|some|any|every|can|not|per|pro|con|able|less|ness|ward|ship|hood|age|ant|ate|man|men|land|side|ever|thing|one|body|self|selves|fully|ally|ties)$/i;
 const TENS = /^(?:twen|thir|for|fif|six|seven|eigh|nine)ty$/i;
-const ADDRESS = /(?:https?:\/\/|www\.)\S*$/;
+const ADDRESS = /(?:https?:|www\.)\S*$/;
 
 const lastWord = (text: string): string => /\p{L}*$/u.exec(text.slice(-30))![0];
 const firstWord = (text: string): string => /^\p{L}{0,30}/u.exec(text)![0];
@@ -39,6 +39,8 @@ function joinAtHyphen(before: string, after: string, words: Vocabulary): Join {
   if (inCompound && (headIsWord || tailIsWord) && !AFFIX.test(tail)) return "close";
   if (COMPOUND_TAIL.test(tail) && head.length > 3) return "close";
   if ((COMPOUND_HEAD.test(head) && tail.length > 4) || TENS.test(head)) return "close";
+  if (words.count(`${head}-`) > 0 && head.length > 3 && tail.length > 6 && !AFFIX.test(head))
+    return "close";
   const standsAlone = (word: string): boolean => word.length > 2 && !AFFIX.test(word);
   return headIsWord && tailIsWord && standsAlone(head) && standsAlone(tail) ? "close" : "mend";
 }

@@ -1,5 +1,5 @@
 import { firstLine, isSameSize, isSmaller, lastLine, type Passage } from "./passage";
-import { endsSentence, startsLowerCase, startsWithMarker } from "./wording";
+import { endsSentence, hasLeader, startsLowerCase, startsWithMarker } from "./wording";
 
 const CAPTION_LABEL =
   /^(?:fig(?:ure|ura|\.)?|tab(?:le|leau|elle|ella|la|ela|\.)|abb(?:ildung|\.)|chart|plate|exhibit|listing|algorithm|рис(?:унок|\.)|таблица|그림|표|[图圖図表]) ?(?:[a-z]?\.?[\d０-９]+(?:[.–-]\d+)*[a-z]?|[ivx]+\b)/i;
@@ -24,6 +24,14 @@ export function markCaptions(passages: Passage[], bodySize: number): void {
   for (const passage of passages) {
     if (passage.kind === "text" && isCaption(passage, bodySize)) passage.kind = "caption";
   }
+}
+
+/** Rows with leaders, and where there are several, the rows between them too. */
+export function markContents(passages: Passage[]): void {
+  const rows = passages.filter((passage) => hasLeader(lastLine(passage)));
+  const span = passages.slice(passages.indexOf(rows[0]), passages.indexOf(rows.at(-1)!) + 1);
+  const isTable = rows.length >= 3 && span.every(({ lines }) => lines.length <= 4);
+  for (const passage of isTable ? span : rows) passage.kind = "contents";
 }
 
 const NOTE_LABEL = /^[[(]?(\d{1,3}|[*∗†‡§①-⑳]+)/;
@@ -93,6 +101,11 @@ export function markFootnotes(
     });
     if (start < 0) continue;
     for (const passage of column.slice(start)) passage.kind = "footnote";
+    const first = firstLine(column[start]);
+    column[start].runsOver =
+      !!runningOver &&
+      !startsWithMarker(first) &&
+      !called.has(NOTE_LABEL.exec(first.text)?.[1] ?? "");
     runningOver = unfinishedFootnote(column);
   }
 }

@@ -3,10 +3,12 @@ import type { Pacer } from "@/features/pacer";
 import type { OutlineEntry } from "../extraction";
 import type { PlacedBlock } from "./blocks";
 import type { ChapterStart } from "./chapters";
-import { bare, chapterLabel, isRomanNumeral } from "./wording";
+import { bare, isLabel } from "./wording";
 
 /** An entry that spans more, such as a part, is opened into the entries under it. */
 const LONG_ENTRY_PAGES = 24;
+const PART =
+  /^(?:(?:part|book|teil) (?:\d+|[ivx]+|one|two|three|four)\b|(?:front|main|back) ?matter|appendi[cx]es)/i;
 /** Scanners and file mergers write an entry for each page or file. */
 const JUNK_ENTRY =
   /^(?:(?:page|seite|scan|img|image|p)[ _-]?)?\d+$|\.(?:pdf|tiff?|jpe?g|png|docx?)$|^(?:_|OLE_LINK)|^$/i;
@@ -21,15 +23,11 @@ function chapterEntries(outline: OutlineEntry[], pageCount: number): OutlineEntr
     while (next < outline.length && outline[next].depth > entry.depth) next++;
     const span = (outline[next]?.pageIndex ?? pageCount) - entry.pageIndex;
     const isWholeBook = i + outline.length - next <= entry.depth;
-    const isPart = /^(?:part|book|teil)/i.test(chapterLabel(entry.title));
+    const isPart = PART.test(entry.title);
     openDepth = entry.depth + (span > LONG_ENTRY_PAGES || isWholeBook || isPart ? 1 : 0);
   });
   return chosen;
 }
-
-const isLabel = ({ kind, text }: PlacedBlock): boolean =>
-  kind === "heading" &&
-  (chapterLabel(text) === text || /^\d+$/.test(text) || isRomanNumeral(text.replace(".", "")));
 
 /** The block that has the entry's title on its page, or else the first one at its place. */
 function findStart(
@@ -49,9 +47,11 @@ function findStart(
     return short.length > 0.5 * long.length && long.endsWith(short);
   };
   const atPlace = onPage.filter((index) => blocks[index].baseline >= entry.top - 2);
-  let start = atPlace.find(hasTitle) ?? onPage.find(hasTitle) ?? atPlace[0] ?? inFlow[to];
-  if (start > onPage[0] && isLabel(blocks[start - 1])) start--;
-  return start;
+  const titled = atPlace.find(hasTitle) ?? onPage.find(hasTitle);
+  // The outline knows it for a heading, even where its type does not show it.
+  if (titled !== undefined && blocks[titled].kind === "paragraph") blocks[titled].kind = "heading";
+  const start = titled ?? atPlace[0] ?? inFlow[to];
+  return start > onPage[0] && isLabel(blocks[start - 1].text) ? start - 1 : start;
 }
 
 export async function outlineStarts(

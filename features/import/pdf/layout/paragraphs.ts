@@ -63,8 +63,7 @@ function findContinuation(passages: Passage[], index: number): number {
   const passage = passages[index];
   if (passage.kind !== "text") return -1;
   const end = lastLine(passage);
-  const isCutOff =
-    !endsSentence(end) && end.room < 0.2 * end.measure && !end.gapped && passage.lines.length > 0;
+  const isCutOff = !endsSentence(end) && end.room < 0.2 * end.measure && !end.gapped;
 
   let acrossBreak = false;
   /** What lies between, besides notes. */
@@ -108,14 +107,22 @@ function findContinuation(passages: Passage[], index: number): number {
 /** Joins passages across breaks. Whatever stood inside a paragraph comes after it. */
 export async function joinParagraphs(passages: Passage[], pacer: Pacer): Promise<Paragraph[]> {
   const paragraphs: Paragraph[] = [];
+  let lastFootnote: Passage[] | undefined;
+  const begin = (passage: Passage, setAside: boolean): void => {
+    if (passage.runsOver && lastFootnote) {
+      lastFootnote.push(passage);
+      return;
+    }
+    const own = [passage];
+    paragraphs.push({ passages: own, setAside });
+    if (passage.kind === "footnote") lastFootnote = own;
+  };
   for (let index = 0; index < passages.length; index++) {
-    const own = [passages[index]];
-    paragraphs.push({ passages: own, setAside: isNote(own[0]) });
+    begin(passages[index], isNote(passages[index]));
+    const open = paragraphs.at(-1)!;
     for (let next; (next = findContinuation(passages, index)) >= 0; index = next) {
-      for (const aside of passages.slice(index + 1, next)) {
-        paragraphs.push({ passages: [aside], setAside: true });
-      }
-      own.push(passages[next]);
+      for (const aside of passages.slice(index + 1, next)) begin(aside, true);
+      open.passages.push(passages[next]);
       if (pacer.due) await pacer.rest();
     }
     if (pacer.due) await pacer.rest();

@@ -19,6 +19,8 @@ export interface Passage {
   /** How it is reached from the passage before: on the next line, after space, or elsewhere. */
   follows: "line" | "gap" | "jump";
   indented: boolean;
+  /** For a footnote: whether it is the rest of one from an earlier page or column. */
+  runsOver?: boolean;
 }
 
 export const firstLine = (passage: Passage): SetLine => passage.lines[0];

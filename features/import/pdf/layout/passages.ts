@@ -30,28 +30,29 @@ export function isStub(line: SetLine): boolean {
   return line.room > 0.5 * line.measure;
 }
 
-function startsParagraph(
-  line: SetLine,
-  above: SetLine,
-  aboveIsFirst: boolean,
-  largerThanText: boolean,
-): boolean {
+function startsParagraph(line: SetLine, open: SetLine[], largerThanText: boolean): boolean {
+  const [above, aboveIsFirst] = [open.at(-1)!, open.length === 1];
   if (startsWithBullet(line) || startsWithMarker(line) || hasLeader(above)) return true;
   if (endsInBrokenWord(above)) return false;
   if (chapterLabel(above.text) === above.text && aboveIsFirst) return true;
   const ended = endsSentence(above);
   if (largerThanText && !ended) return /^\d+\.\d/.test(line.text);
-  if (above.gapped && line.gapped && !startsLowerCase(line)) return true;
+  if (above.gapped && line.gapped && (!startsLowerCase(line) || /\d$/.test(above.text)))
+    return true;
 
   const full = isFull(above, line);
-  if (startsWithEnumerator(line) && (ended || !full || /;(?: and| or)?$/.test(above.text)))
-    return true;
+  const shifts = Math.abs(line.left - above.left) > 0.6 * line.size;
+  if (startsWithEnumerator(line)) {
+    // After a full line it may as well be a citation's number or a dash.
+    const inList = shifts || startsWithEnumerator(open[0]) || above.text.endsWith(":");
+    if (!full || (inList && (ended || /;(?: and| or)?$/.test(above.text)))) return true;
+  }
   if (!ended && startsLowerCase(line)) return !full && isStub(above) && !above.text.endsWith(",");
-  if (!full) return true;
-
-  const shift = (line.left - above.left) / line.size;
+  const nearlyFull =
+    above.room < 0.2 * above.measure && /[\p{Ll},]$/u.test(above.text) && line.font === above.font;
+  if (!full) return !nearlyFull;
   // Under a first line, a shift is only that line's own indent or its hanging label.
-  return ended && !aboveIsFirst && !startsLowerCase(line) && Math.abs(shift) > 0.6;
+  return ended && !aboveIsFirst && !startsLowerCase(line) && shifts;
 }
 
 /** Parts a page's lines wherever a paragraph ends, or something else comes between. */
@@ -65,14 +66,13 @@ export function splitPassages(
     for (const line of stack.lines) {
       const group = groups.at(-1);
       const large = line.size > 1.3 * body.size;
-      if (group && !startsParagraph(line, group.at(-1)!, group.length === 1, large))
-        group.push(line);
+      if (group && !startsParagraph(line, group, large)) group.push(line);
       else groups.push([line]);
     }
     return groups.map((group, i): Passage => {
       const margin = group[1]?.left ?? groups[i + 1]?.[0].left ?? stack.left;
       return {
-        kind: hasLeader(group.at(-1)!) ? "contents" : "text",
+        kind: "text",
         lines: group,
         pageIndex,
         size: commonest(group, (line) => line.size, textLength)!,

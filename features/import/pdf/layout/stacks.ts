@@ -69,12 +69,12 @@ function wraps({ lines, left, right }: Stack<Line>): boolean {
   const reaching = lines.filter(
     (line) => right - line.right < 0.15 * (right - left) && !line.gapped,
   );
-  const flush = lines.filter((line) => right - line.right < 1.1 * size);
+  const flush = reaching.filter((line) => right - line.right < 1.1 * size);
   const flowing = lines.filter(
     (line, i) => endsInBrokenWord(line) || (i > 0 && startsLowerCase(line)),
   );
   return (
-    flush.length >= Math.max(3, 0.5 * lines.length) ||
+    flush.length >= Math.max(right - left < 16 * size ? 5 : 3, 0.5 * lines.length) ||
     (reaching.length >= 0.4 * lines.length && flowing.length >= 0.3 * lines.length)
   );
 }

@@ -33,6 +33,16 @@ export function chapterLabel(text: string): string {
   return CHAPTER_LABEL.exec(text)?.[0] ?? "";
 }
 
+/** The whole of a heading such as "12", "IV." or "B". */
+export function isNumeral(text: string): boolean {
+  return /^(?:\d{1,3}|[A-H]|(?=[IVXL])(?:XC|XL|L?X{0,3})(?:IX|IV|V?I{0,3}))\.?$/.test(text);
+}
+
+/** Whether a heading only numbers its chapter, and leaves the name to the next. */
+export function isLabel(text: string): boolean {
+  return isNumeral(text) || chapterLabel(text) === text;
+}
+
 export function isRomanNumeral(text: string): boolean {
   return /^(?=.)c{0,3}(?:xc|xl|l?x{0,3})(?:ix|iv|v?i{0,3})$/i.test(text);
 }

@@ -1,0 +1,102 @@
+import minBy from "lodash-es/minBy";
+import type { Row } from "./rows";
+import { RIGHT_TO_LEFT, type Run } from "./runs";
+
+/** Pieces of a line that were drawn apart from it, or off its baseline. */
+
+const leftOf = (row: Row): number =>
+  row.reduce((least, run) => Math.min(least, run.left), Infinity);
+const rightOf = (row: Row): number =>
+  row.reduce((most, run) => Math.max(most, run.right), -Infinity);
+
+const MAX_FRAGMENT = 24;
+
+/** A numerator, a root sign or a tall bracket. */
+function isFormulaPart(row: Row): boolean {
+  const text = row.map((run) => run.text).join(" ");
+  return text.length <= MAX_FRAGMENT && !/\p{L}{3}|\p{Lo}|[“”"]|^[A-Z]+\.?$/u.test(text);
+}
+
+/** Keeps a formula in one piece, and in the line of text where it stands. */
+export function withFormulasJoined(rows: Row[]): Row[] {
+  const joined: Row[] = [];
+  let open: { left: number; right: number; last: Run; endsInPart: boolean } | undefined;
+  for (const row of rows) {
+    const [first, left, right] = [row[0], leftOf(row), rightOf(row)];
+    const isPart = isFormulaPart(row);
+    const em = Math.max(first.size, open?.last.size ?? 0);
+    // Parts may stack, but words are only ever followed on the right.
+    const stacks = isPart && open?.endsInPart;
+    if (
+      open &&
+      (isPart || open.endsInPart) &&
+      Math.abs(first.baseline - open.last.baseline) < (stacks ? 2.6 : 1.7) * em &&
+      left < open.right + 1.2 * em &&
+      left > (stacks ? open.left - 2 * em : open.right - 0.6 * em)
+    ) {
+      joined.at(-1)!.push(...row);
+      open = {
+        left: stacks ? open.left : left,
+        right: Math.max(open.right, right),
+        last: row.at(-1)!,
+        endsInPart: isPart,
+      };
+    } else {
+      joined.push([...row]);
+      open = { left, right, last: row.at(-1)!, endsInPart: isPart };
+    }
+  }
+  return joined;
+}
+
+/** Parts a run at its space nearest to `x`, since pdfjs gives the room left for a marker as one. */
+function splitAt(run: Run, x: number): Run[] {
+  if (x < run.left + run.size || x > run.right - run.size || RIGHT_TO_LEFT.test(run.text))
+    return [run];
+  const near = ((x - run.left) / (run.right - run.left)) * run.text.length;
+  const space = minBy([...run.text.matchAll(/ /g)], ({ index }) => Math.abs(index - near))?.index;
+  if (space === undefined) return [run];
+  return [
+    { ...run, text: run.text.slice(0, space), right: x },
+    { ...run, text: run.text.slice(space + 1), left: x + run.size / 2, spaced: true },
+  ];
+}
+
+/** More rows than this on one baseline are the labels of a chart. */
+const MAX_HOSTS = 12;
+const MAX_STRAY_RUNS = 40;
+
+/** Some programs draw a page's note markers, italics or bullets after the rest of its text. */
+export function withStraysReturned(rows: Row[]): Row[] {
+  const byBaseline = new Map<number, Row[]>();
+  const findHost = (stray: Row): Row | undefined => {
+    const [{ baseline, size, text }] = stray;
+    const [left, right] = [leftOf(stray), rightOf(stray)];
+    const isTiny = stray.length === 1 && text.length <= 3;
+    const fits = (host: Row): boolean =>
+      host.length < MAX_STRAY_RUNS &&
+      left < rightOf(host) + 0.5 * size &&
+      right > leftOf(host) - (isTiny ? 2 : 0.5) * size &&
+      (isTiny ||
+        !host.some((run) =>
+          stray.some((own) => own.left < run.right - size && run.left < own.right - size),
+        ));
+    for (let drop = -1; drop <= (isTiny ? Math.min(0.8 * size, 12) : 1); drop++) {
+      const host = byBaseline.get(Math.round(baseline) + drop)?.find(fits);
+      if (host) return host;
+    }
+    return undefined;
+  };
+  return rows.filter((row) => {
+    const host = row.length < MAX_STRAY_RUNS && findHost(row);
+    if (host) {
+      const merged = [...host.flatMap((run) => splitAt(run, row[0].left)), ...row];
+      host.splice(0, host.length, ...merged.sort((a, b) => a.left - b.left));
+      return false;
+    }
+    const baseline = Math.round(row[row.length >> 1].baseline);
+    const hosts = byBaseline.get(baseline) ?? [];
+    if (hosts.length < MAX_HOSTS) byBaseline.set(baseline, [...hosts, row]);
+    return true;
+  });
+}
