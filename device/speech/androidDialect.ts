@@ -2,9 +2,12 @@ import type { Dialect } from "./dialect";
 import { parseTag } from "./languageTag";
 
 export const androidDialect: Dialect = {
-  /** Google's engine ends a name in "-local" or "-network". Other engines give no sign. */
+  /**
+   * Google's engine ends a name in "-local" or "-network", or in "-language" for an alias that may
+   * lead to either. Other engines give no sign.
+   */
   voiceOf({ identifier, quality, language }) {
-    if (/network|online|cloud/i.test(identifier)) return null;
+    if (/network|online|cloud|-language$/i.test(identifier)) return null;
     return {
       ...parseTag(language),
       ref: identifier,

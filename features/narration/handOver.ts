@@ -4,7 +4,8 @@ import type { Segment } from "./segment";
 
 /** What became of a segment. Only the first in the engine's queue can sound or be heard. */
 export type Outcome =
-  | { kind: "sounding" }
+  /** `left` is the share of its text that is still to be said. */
+  | { kind: "sounding"; left: number }
   /** `tookMs` is null unless it was spoken whole, between a real start and a real end. */
   | { kind: "heard"; tookMs: number | null }
   | { kind: "failed" };
@@ -65,12 +66,14 @@ export class HandOver {
     if (handed !== this.handed[0]) return;
 
     if (event.kind === "end") return this.complete(handed, this.clock.now());
-    if (event.kind === "word")
-      this.lastWord = { segment: handed.segment, charIndex: event.charIndex };
+    const { segment } = handed;
+    const charIndex = event.kind === "word" ? event.charIndex : handed.fromChar;
+    this.lastWord = { segment, charIndex };
     if (handed.progress.kind === "queued") {
       handed.progress = { kind: "begun", at: event.kind === "start" ? this.clock.now() : null };
     }
-    this.onOutcome(handed.segment, { kind: "sounding" });
+    const left = 1 - charIndex / segment.sentence.text.length;
+    this.onOutcome(segment, { kind: "sounding", left });
   }
 
   /** The engine has moved on without a word: the end was lost, or (iOS) it dropped the utterance. */

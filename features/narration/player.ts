@@ -147,7 +147,7 @@ export class Player {
       case "sounding": {
         const isNews = this.wish.kind === "playing" && this.wish.readiness !== "sounding";
         this.wish = { kind: "playing", readiness: "sounding", turn: segment };
-        this.passAfter(endDeadline(this.estimateMs(segment)), segment);
+        this.passAfter(endDeadline(this.estimateMs(segment) * outcome.left), segment);
         if (!isNews) return;
         lookahead.reach(segment);
         break;

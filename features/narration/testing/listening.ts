@@ -1,0 +1,131 @@
+import type { FileStore } from "@/database/fileStore";
+import { DEFAULT_SETTINGS } from "@/database/settings";
+import { createMemoryFileStore } from "@/database/testing/memory";
+import type { NarrationEngine, Prepared } from "../engine";
+import { createNarration } from "../narration";
+import type { NarrationNotice, NarrationSettings, PlaybackStatus } from "../types";
+import type { Synthesizer } from "./synthesizer";
+import { nameOf, type TestBook } from "./testBook";
+import { TestSession } from "./testSession";
+import { VirtualClock } from "./virtualClock";
+
+/** An engine under test, with the means to see and upset what lies beneath it. */
+export interface Rig {
+  engine: NarrationEngine;
+  synthesizer: Synthesizer;
+  removeVoice(ref: string): void;
+}
+export type MakeRig = (clock: VirtualClock) => Rig;
+
+/** The whole of narration on a simulated device, with a record of what it did. */
+export class Listening<R extends Rig = Rig> {
+  readonly clock = new VirtualClock();
+  readonly session = new TestSession(this.clock);
+  readonly rig;
+  readonly narration;
+  readonly notices: NarrationNotice[] = [];
+  /** Each change of status, in order. */
+  readonly statuses: PlaybackStatus[] = [];
+  readonly prepares: { text: string; voiceRef: string }[] = [];
+  mostPreparesAtOnce = 0;
+  /** Runs inside each prepare, and may delay it, fail it or give it a file. */
+  duringPrepare: (text: string) => Promise<Prepared | void> | void = () => {};
+  settings: NarrationSettings = DEFAULT_SETTINGS;
+  book!: TestBook;
+  private preparing = 0;
+
+  constructor(
+    makeRig: (clock: VirtualClock) => R,
+    readonly files: FileStore = createMemoryFileStore(),
+  ) {
+    const { clock, session } = this;
+    this.rig = makeRig(clock);
+    const engine = { ...this.rig.engine, prepare: this.prepare.bind(this) };
+    this.narration = createNarration({ engine, session, clock, files, deviceRegion: "US" });
+    this.narration.onNotice((notice) => this.notices.push(notice));
+    this.narration.subscribe(({ status }) => {
+      if (status !== (this.statuses.at(-1) ?? "paused")) this.statuses.push(status);
+    });
+  }
+
+  get synthesizer() {
+    return this.rig.synthesizer;
+  }
+
+  get status() {
+    return this.narration.state.status;
+  }
+
+  /** The name of the sentence that the playhead is on. */
+  get tinted() {
+    const { chapterIndex, sentenceIndex } = this.narration.state.playhead!;
+    return nameOf(this.book.shown(chapterIndex).shownText(sentenceIndex));
+  }
+
+  /** The names of the sentences that were spoken to their end. */
+  get heard() {
+    return this.synthesizer.heard.map(nameOf);
+  }
+
+  get prepared() {
+    return this.prepares.map(({ text }) => nameOf(text));
+  }
+
+  get noticeKinds() {
+    return this.notices.map(({ kind }) => kind);
+  }
+
+  configure(changes: Partial<NarrationSettings>) {
+    this.narration.configure((this.settings = { ...this.settings, ...changes }));
+  }
+
+  async open(book: TestBook, offset = 0) {
+    let opened = false;
+    void this.narration.open((this.book = book), offset).then(() => (opened = true));
+    await this.until(() => opened);
+    await this.wait(0);
+  }
+
+  wait(ms: number) {
+    return this.clock.advance(ms);
+  }
+
+  /** Throws if it does not come about within a simulated day. */
+  async until(condition: () => boolean) {
+    await this.clock.advance(24 * 3_600_000, condition);
+    if (!condition()) throw new Error(`Never came about: ${condition}`);
+  }
+
+  untilSounding(name: string) {
+    const { synthesizer } = this;
+    return this.until(
+      () => synthesizer.isCaughtUp && nameOf(synthesizer.sounding?.text ?? "") === name,
+    );
+  }
+
+  async playToEnd() {
+    this.narration.play();
+    await this.until(() => this.status === "finished" || this.status === "paused");
+  }
+
+  /** As on Android, where every JS timer then stops. */
+  lockScreen() {
+    this.narration.setForeground(false);
+    this.clock.freezeTimers();
+  }
+
+  unlockScreen() {
+    this.clock.thawTimers();
+    this.narration.setForeground(true);
+  }
+
+  private async prepare(text: string, voiceRef: string) {
+    this.prepares.push({ text, voiceRef });
+    this.mostPreparesAtOnce = Math.max(this.mostPreparesAtOnce, ++this.preparing);
+    try {
+      return (await this.duringPrepare(text)) ?? (await this.rig.engine.prepare(text, voiceRef));
+    } finally {
+      this.preparing--;
+    }
+  }
+}
