@@ -11,16 +11,16 @@ const LEADING = setOf(`
   Atty Asst Amb Mt Mts Ste MR MRS DR MESSRS Wm Thos Chas Geo Jas Jno Benj Robt Saml Edw
   e.g E.g i.e I.e eg cf Cf vs viz Viz v esp incl approx
   Hr Hrn Frl Dipl Ing bzw vgl Vgl sog ggf inkl evtl bspw geb gest z.B Z.B d.h u.a z.T
-  Sra Srta Sres Dra Dña Lic Sta Sto Avda Excmo Ilmo Profa Exmo Exma p.ej ej
-  Sig Sigg Dott Avv dott prof sig avv dhr mevr mw dr mr mrs drs ir bijv o.a d.w.z
+  Sra Srta Sres Dra Dña Lic Sta Sto Avda Excmo Ilmo Profa Exmo Exma p.ej
+  Sig Sigg Dott Avv dott prof avv dhr mevr mw dr mr mrs drs bijv o.a d.w.z
   t.ex bl.a f.eks dvs np tzw tzn m.in św ul inż mgr např tzv
-  ул им св проф акад тов г-н гр см ср напр т.е т.к т.н डॉ प्रो κ
+  ул св проф акад тов гр ср напр т.е т.к т.н डॉ प्रो κ
 `);
 
 /** These lead on to a number. Before anything else the stop is a real one. */
 const BEFORE_NUMBER = setOf(`
   no nos nr n° nº núm num p pp pg pág págs pag vol vols ch chap chaps cap fig figs eq eqs sec secs
-  sect art arts para par pt pts ed op bk ll fol fols col ref refs tab pl ver vv ex ext tel app apt
+  sect art arts para par pt pts ed op bk l ll n fol fols col ref refs tab pl ver vv ex ext tel app apt
   ca c est min max rs abs abb bd kap rn ziff anm стр рис гл
   jan feb mar apr jun jul aug sep sept oct nov dec okt dez
   gen exod lev deut ps isa jer matt rom cor gal eph heb rev stat cir supp ibid id
@@ -28,10 +28,10 @@ const BEFORE_NUMBER = setOf(`
 
 /** These stand inside sentences and at their ends alike, so the next word decides. */
 const AMBIGUOUS = setOf(`
-  St ST Ft Jr Sr Esq Co co Corp Inc Ltd Bros Dept Univ Assn Ave Blvd Rd Sq al Ph.D ed eds Ed Eds
-  trans Vol vol Fig Ch Chap Sec Proc Soc Journ Trans Phil Acad Nat Hist Ann Bull Mag Zool Geol Bot
-  Sci Amer Brit Ct App Supp Cir Comm Assoc Natl Intl Calif Fla Th Ph Hrsg Jh Chr Ud Uds Vd Vds Cía
-  ft lb lbs oz sq г гг
+  St ST Ft Jr Sr Esq Co co Corp Inc Ltd Bros Dept Univ Assn Ave Blvd Rd Sq al Ph.D ed eds Eds
+  trans Vol vol Fig Ch Chap Sec Proc Soc Journ Trans Acad Hist Zool Geol
+  Sci Amer Ct Supp Cir Comm Assoc Natl Intl Calif Fla Th Ph Hrsg Jh Chr Ud Uds Vd Vds Cía
+  ft lb lbs oz sq Mio Mrd engl lat franz griech dt allg zzgl sen jun г гг см
 `);
 
 /** Words that often open a sentence and are seldom a name. */
@@ -56,7 +56,7 @@ const LONGEST_WORD = 12;
 
 /** German writes its ordinals with a stop: "am 3. Mai", "das 19. Jahrhundert". */
 const BEFORE_ORDINAL =
-  /(?:^|\s)(?:[AaIi]m|[Vv]om|[Zz]u[mr]|[Bb]eim|[Dd](?:e[mnrs]|as|ie)|[ms]?ein(?:e[mnrs]?)|ihre[mnrs]?) \d{1,3}$/;
+  /(?:^|(?<!\bI)\s)(?:[AaIi]m|[Vv]om|[Zz]u[mr]|[Bb]eim|[Dd](?:e[mnrs]|as|ie)|[ms]?ein(?:e[mnrs]?)|ihre[mnrs]?) \d{1,3}$/;
 const AFTER_ORDINAL =
   /^(?:Januar|Jänner|Februar|März|Mai|Juni|Juli|Oktober|Dezember|Jahrhunderts?|Auflage|Kapitel|(?:April|August|September|November) \d{4})\b/;
 
@@ -68,14 +68,17 @@ export function stopIsPartOfWord(before: string, after: string): boolean {
   if (before.length <= LONGEST_WORD && LIST_LABEL.test(before)) return true;
   const tail = before.slice(-LONGEST_WORD);
   const word = LAST_WORD.exec(tail)![0].replace(/^.*(?:--|\.\.)|^[.-]/, "");
-  if (/^\d+$/.test(word)) return BEFORE_ORDINAL.test(tail) || AFTER_ORDINAL.test(after);
+  if (/^\d+$/.test(word)) {
+    return AFTER_ORDINAL.test(after) || (BEFORE_ORDINAL.test(tail) && !opensSentence(after));
+  }
   if (LEADING.has(word)) return true;
   if (NUMBER.test(after) && BEFORE_NUMBER.has(word.toLowerCase())) return true;
-  if (!AMBIGUOUS.has(word) && !isInitial(word, tail)) return false;
+  return (AMBIGUOUS.has(word) || isInitial(word, tail)) && !opensSentence(after);
+}
 
-  const [nextWord, isShortened] = NEXT_WORD.exec(after) ?? [];
-  if (nextWord === undefined) return /^[\d(\[]/.test(after);
-  return Boolean(isShortened) || !OPENERS.has(nextWord);
+function opensSentence(after: string): boolean {
+  const [word, isShortened] = NEXT_WORD.exec(after) ?? [];
+  return word === undefined ? !/^[\d([]/.test(after) : OPENERS.has(word) && !isShortened;
 }
 
 function isInitial(word: string, tail: string): boolean {
@@ -86,6 +89,6 @@ function isInitial(word: string, tail: string): boolean {
   if (/\p{L}['’]$/u.test(lead)) return word !== word.toLowerCase();
   if (word === "I") return !/(?:^|\s)\p{Ll}+,? $/u.test(lead) || /\b(?:by|of|with) $/.test(lead);
   if (word !== word.toLowerCase()) return true;
-  // A small letter is shortened only in a pair, as in "z. B." and "i. e.".
+  // A small letter is shortened where it can be half of a pair, as in "z. B." and "т. е.".
   return /(?:^|[\s(])\p{L}\.\s$/u.test(lead) || /(?:^|[\s(])[zudsтدأ]$/.test(tail);
 }

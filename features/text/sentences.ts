@@ -1,6 +1,6 @@
 import { stopIsPartOfWord } from "./abbreviations";
 
-export const MAX_SENTENCE = 400;
+const MAX_SENTENCE = 400;
 /** Stands in for each character of a note or page marker, so that the rules look past it. */
 export const MARKER_MASK = "\u2063";
 
@@ -8,17 +8,20 @@ export const MARKER_MASK = "\u2063";
 const LOOK_AHEAD = 80;
 const NEXT_WORD_LENGTH = 24;
 
-const STOP = /[\n.!?…‼⁇⁈⁉؟۔।॥։።፧။។\u037e。！？｡]/g;
+const STOP = /[\n.!?…;‼⁇⁈⁉؟۔।॥։።፧။។\u037e。！？｡．]/g;
 /** These need no space after them and no capital. */
 const WIDE_STOPS = "。！？｡";
+const WIDE_AFTER_CJK = "!?．";
 const WIDE_CLOSERS = /[。！？｡!?…」』）】》〉〕”’)\]\u2060\u2063]*/y;
 /** A Japanese quotation that the sentence goes on from: 「行く。」と言った。 */
 const QUOTING_PARTICLE = /^[」』）](?:と|って)/;
 const CJK = /[\u3040-\u30ff\u3400-\u9fff]/;
+/** Its question mark is written as a semicolon. */
+const GREEK = /[\u0370-\u03ff\u1f00-\u1fff]/;
 
 /** More stops, closing quotes and brackets, and note markers. French sets some after a space. */
 const CLOSERS =
-  /(?:[.!?…؟"'”’»›“‘«‹)\]}*_†‡¹²³⁰⁴-⁹\u200b-\u200f\u2060\u2063]|\[\d{1,3}(?:[,–-] ?\d{1,3})*\]|[^\S\n](?:[»›”’.!?]|\u2063+|\[\d{1,3}\])(?![\p{L}\d\u2063]))*/uy;
+  /(?:[.!?…؟"'”’»›“‘«‹)\]}*_†‡¹²³⁰⁴-⁹\u200b-\u200f\u2060\u2063]|[^\S\n](?:[»›”’.!?]|\u2063+)(?![\p{L}\d\u2063])| ?\[(?:\d{1,3}(?: ?[,–-] ?\d{1,3})*|\u2063+|[a-z ]+ needed)\])*/uy;
 const SPACE = /\s*/y;
 const INVISIBLE_LEAD = /^[\s\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u2069]+/;
 /** A quote mark, or else a capital, digit or letter without case, perhaps behind an opening mark. */
@@ -26,6 +29,8 @@ const OPENING =
   /^(?:["'“‘«»„‚‹「『¿¡]|(?:[(\[_*•]|[—–―-]\s?)*["“‘«¿¡]?[\p{Lu}\p{Lt}\p{Lo}\p{Nd}])/u;
 /** "(Smith 2004, p. 12)" belongs to the sentence before it. */
 const CITATION = /^\([^()]*\d[^().!?]*\)[.,;]/;
+/** Such as a dash and a closing quote, which would make a sentence with nothing to say. */
+const ONLY_PUNCTUATION_LEFT = /^[ .…—–―"'”’»」』]{1,12}(?:\n|$)/;
 
 /** The last comma; failing that the last other pause, and failing that the last space. */
 const CUTS = [
@@ -64,11 +69,13 @@ function naturalEnd(view: string): number {
   while (STOP.test(view)) {
     const stop = STOP.lastIndex - 1;
     if (view[stop] === "\n") return view.slice(0, stop).trimEnd().length;
+    if (view[stop] === ";" && !GREEK.test(view.charAt(stop - 1))) continue;
     const isWide = isWideStop(view, stop);
     const end = skip(isWide ? WIDE_CLOSERS : CLOSERS, view, stop + 1);
-    if (isWide ? !QUOTING_PARTICLE.test(view.slice(end - 1, end + 2)) : endsAt(view, stop, end)) {
-      return end;
-    }
+    const ends = isWide
+      ? !QUOTING_PARTICLE.test(view.slice(end - 1, end + 2))
+      : endsAt(view, stop, end);
+    if (ends && !ONLY_PUNCTUATION_LEFT.test(view.slice(end, end + LOOK_AHEAD))) return end;
     STOP.lastIndex = end;
   }
   return view.length < MAX_SENTENCE + LOOK_AHEAD ? view.trimEnd().length : view.length;
@@ -76,8 +83,9 @@ function naturalEnd(view: string): number {
 
 function isWideStop(view: string, stop: number): boolean {
   const mark = view[stop];
-  if (mark === "!" || mark === "?") return CJK.test(view.charAt(stop - 1));
-  return WIDE_STOPS.includes(mark);
+  return WIDE_AFTER_CJK.includes(mark)
+    ? CJK.test(view.charAt(stop - 1))
+    : WIDE_STOPS.includes(mark);
 }
 
 function endsAt(view: string, stop: number, end: number): boolean {

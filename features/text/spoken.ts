@@ -3,7 +3,10 @@ const INVISIBLE =
   /[\u00ad\u034f\u061c\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufe00-\ufe0f\ufeff\ufffc\ufffd]|(?<![\u0600-\u0dff])[\u200c\u200d]/g;
 /** Daggers, bullets, boxes and fleurons; rows of asterisks; rules and dot leaders. */
 const ORNAMENT =
-  /[†‡•‣⁂⁃⁎⁑※\u2500-\u25ff★☆☙☛-☞\u2700-\u27bf]|(?<!\S)\*(?:\s*\*)+(?!\S)|[_=~]{3,}|(?:\. ?){6,}/g;
+  /[†‡↩•‣⁂⁃⁎⁑※\u2500-\u25ff★☆☙☛-☞\u2700-\u27bf]|(?<!\S)\*(?:\s*\*)+(?!\S)|[_=~]{3,}|(?:\. ?){6,}/g;
+/** Markers that a book gives as plain text: "said.[12]", "said.¹²", "[Pg 41]" and emptied brackets. */
+const PLAIN_MARKER =
+  /(?<=[.,;:!?”’"»。，])(?:\[\d{1,3}\]|[¹²³⁰⁴-⁹]+)+|\[(?:Pg|Page) [\divxlc]+\]|\[\]/g;
 const LIGATURE = /[\ufb00-\ufb06]/g;
 const SAYABLE = /[\p{L}\p{N}]/u;
 
@@ -11,6 +14,7 @@ const SAYABLE = /[\p{L}\p{N}]/u;
 export function spokenForm(shown: string): string {
   const spoken = shown
     .replace(INVISIBLE, "")
+    .replace(PLAIN_MARKER, "")
     .replace(ORNAMENT, " ")
     .replace(LIGATURE, (ligature) => ligature.normalize("NFKC"))
     .replace(/\s+/g, " ")

@@ -31,8 +31,9 @@ export function divideIntoChapters(
 ): CleanChapter[] {
   const { blocks } = flow;
   const length = blocks.reduce((sum, { text }) => sum + text.length, 0);
-  const hasContents = contents.length > (length > LONGEST_SINGLE_CHAPTER ? 1 : 0);
-  const starts = hasContents ? followContents(flow, contents) : followHeadings(flow);
+  const listed = followContents(flow, contents);
+  const hasContents = listed.length > (length > LONGEST_SINGLE_CHAPTER ? 1 : 0);
+  const starts = hasContents ? listed : followHeadings(flow);
   if (starts[0]?.block !== 0) starts.unshift({ block: 0, title: null });
 
   const chapters: CleanChapter[] = [];
@@ -42,6 +43,8 @@ export function divideIntoChapters(
     // Pictures with no text of their own open the next chapter.
     if (!some(blocks, starts[index].block, end, hasText)) continue;
     const own = blocks.slice(from, end);
+    // No gap is shown above a chapter. The block stays, as links may lead to it.
+    if (own[0].className === "gap") own[0] = { ...own[0], tag: "" };
     const fallback = chapters.length === 0 ? bookTitle : null;
     chapters.push({ title: title ?? titleFromText(own, fallback), blocks: own });
     from = end;
@@ -60,36 +63,34 @@ function some(blocks: Block[], from: number, to: number, test: (block: Block) =>
 }
 
 function followContents({ blocks, documentStarts }: Flow, contents: PlacedEntry[]): Start[] {
-  const afterCover = documentStarts[1] ?? 0;
-  const hasCoverPage = !some(blocks, 0, afterCover, hasText);
+  const isDocumentStart = new Set(documentStarts);
   const starts: Start[] = [];
   for (const { entry, block } of [...contents].sort((a, b) => a.block - b.block)) {
-    // Unlisted pages after the cover must not be called "Cover".
-    if (hasCoverPage && block < afterCover) continue;
     const last = starts[starts.length - 1];
-    if (
-      last?.entry &&
-      isFirstSection(entry, last.entry) &&
-      !some(blocks, last.block, block, isBodyText)
-    ) {
+    const above = last?.entry?.address?.entry === entry.address?.entry ? last.entry : undefined;
+    const hasBody = some(blocks, last?.block ?? 0, block, isBodyText);
+    if (above && isInside(entry, above) && !hasBody) {
       // A heading directly above its first section would be a chapter of one line.
-      last.title = joinTitles(last.entry.title, entry.title);
-    } else if (last?.block !== block) {
+      last.title = joinTitles(above.title, entry.title);
+    } else if (!above || last.block !== block) {
+      // Some anchors stand just below their heading.
+      let start = block;
+      while (hasBody && !isDocumentStart.has(start) && blocks[start - 1].headingLevel) start--;
       const isBare = BARE_NUMBER.test(entry.title ?? "");
       const title = isBare ? joinTitles(entry.parent?.title, entry.title) : entry.title;
-      starts.push({ block, title, entry });
+      starts.push({ block: start, title, entry });
     }
   }
   return starts;
 }
 
-function isFirstSection(entry: ContentsEntry, above: ContentsEntry): boolean {
-  const isInside = entry.parent === above || entry.parent?.parent === above;
-  return isInside && entry.address?.entry === above.address?.entry;
+function isInside({ parent }: ContentsEntry, above: ContentsEntry): boolean {
+  return parent === above || parent?.parent === above;
 }
 
 function joinTitles(outer: string | null | undefined, inner: string | null): string | null {
-  return outer && inner && outer !== inner ? `${outer} · ${inner}` : (inner ?? outer ?? null);
+  if (!outer || !inner || outer === inner) return inner ?? outer ?? null;
+  return `${outer.replace(/[.:]$/, "")} · ${inner}`;
 }
 
 /** Chapters start at the highest level of heading that recurs, and where a heading opens a file. */

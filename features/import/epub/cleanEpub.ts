@@ -22,12 +22,14 @@ export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
   const flow: Flow = { blocks: [], documentStarts: [] };
   const anchors: Page["anchors"][] = [];
   let coverFile = epub.cover;
+  let coverPage: ZipEntry | undefined;
 
   for (const file of spine) {
     const page = isImage(file)
       ? picturePage(file)
       : await cleanPage(file, archive, references, pacer);
     if (file === spine[0] && !page.blocks.some(({ text }) => text)) {
+      coverPage = file;
       coverFile ??= isImage(file) ? file : references.firstPicture;
     }
     flow.documentStarts.push(flow.blocks.length);
@@ -53,7 +55,10 @@ export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
     addTarget(flow.blocks, name, placeOf(address));
     if (pacer.due) await pacer.rest();
   }
-  const contents = epub.contents.map((entry) => ({ entry, block: placeOf(entry.address!).block }));
+  const contents = epub.contents
+    // Unlisted pages after the cover must not be called "Cover".
+    .filter(({ address }) => address!.entry !== coverPage)
+    .map((entry) => ({ entry, block: placeOf(entry.address!).block }));
   const chapters = divideIntoChapters(flow, contents, title);
   const cover = coverFile ? await readImage(archive, coverFile) : null;
   return { title, author, declaredLanguage, cover, chapters };
@@ -129,7 +134,7 @@ async function cleanPage(
  */
 function refuseIfScrambled(markup: string, archive: Archive): void {
   const head = markup.slice(0, 1024);
-  if (!head.trim() || /<(?:\?xml|!doctype|html|body|div>|p>\w+ )/i.test(head)) return;
+  if (/^\s*(?:$|<[?!a-z][\s -~]{2})|<(?:html|body)/i.test(head)) return;
   if (archive.matching(DRM_FILES)) throw new ImportError(CANNOT_OPEN, "It is protected by DRM.");
   if (/[\0-\x08]/.test(head)) throw new UnreadableEntryError();
 }

@@ -50,6 +50,7 @@ const NOTE_LABEL = new RegExp(
 );
 /** These mean nothing but "see the note", wherever they stand. */
 const PLAINLY_A_MARKER = /^(?:[[{〔［].*|[(（]?[*†‡‖※¹²³⁰⁴-⁹注註].*)$/;
+const WORDS_ONLY = /^(?!back|return|(?:foot)?note|page|[ivxlc]+$)\p{L}{3}\D*$/iu;
 const BACK_LINK = /^[↩↵↑⤴←^]/;
 const PAGE_NUMBER =
   /^[[({|/\s-]*(?:(?:p|pg|page|s|seite|pág|стр)\.?\s*)?(?:\d+[a-z]?|[ivxlc]+)[\])}|/.\s-]*$/i;
@@ -71,7 +72,8 @@ export interface Candidate {
 
 /** Whether a short stretch of text is a note marker or page number, and so is not spoken. */
 export function isMarker({ role, isLink, isRaised, text, before }: Candidate): boolean {
-  if (role === "marker") return true;
+  // Some books hang a note on a word of the text itself.
+  if (role === "marker") return !WORDS_ONLY.test(text);
   if (role === "likelyPageNumber") return PAGE_NUMBER.test(text);
   if (isLink && BACK_LINK.test(text)) return true;
   if (!NOTE_LABEL.test(text)) return false;
@@ -80,6 +82,6 @@ export function isMarker({ role, isLink, isRaised, text, before }: Candidate): b
   if ((isLink && isRaised) || PLAINLY_A_MARKER.test(text)) return true;
   if (!/^[(（]?\d/.test(text)) return false;
   // "See chapter 3" is read, even where the 3 is a link.
-  if (isLink) return before !== "" && !AFTER_A_WORD.test(before) && !/[([]$/.test(before);
+  if (isLink) return before !== "" && !AFTER_A_WORD.test(before) && !before.endsWith("(");
   return END_OF_PHRASE.test(before) && !UNIT.test(before);
 }

@@ -33,8 +33,8 @@ interface Item {
 }
 
 const PACKAGE_ELEMENTS = ["title", "creator", "language", "meta", "item", "itemref"];
-/** What converters write where they were given nothing. */
-const PLACEHOLDER = /^(?:unknown(?: author)?|untitled|unbekannt|inconnu|desconocido|\[.*here\])$/i;
+/** Old books have titles of several lines. */
+const LONGEST_TITLE = 600;
 
 export async function openEpub(source: ByteSource, pacer: Pacer): Promise<Epub> {
   const archive = await Archive.open(source, pacer);
@@ -110,9 +110,7 @@ function readingOrder(references: ListedElement[], items: Item[]): ZipEntry[] {
 }
 
 function labelsOf(elements: ListedElement[]): string[] {
-  return elements
-    .flatMap(({ text }) => toLabel(text) ?? [])
-    .filter((each) => !PLACEHOLDER.test(each));
+  return elements.flatMap(({ text }) => toLabel(text, LONGEST_TITLE) ?? []);
 }
 
 /** The first creator, and the others unless they are translators, illustrators or the like. */

@@ -46,8 +46,10 @@ export class Page {
 
   /** A blank line ends the paragraph, as many books have no other kind. */
   addLineBreak(): void {
-    if (this.paragraph.isBreakPending && !this.surroundings.headingLevel) this.endParagraph();
-    else this.paragraph.addLineBreak();
+    const { paragraph } = this;
+    if (paragraph.isAfterBreakTag && !this.surroundings.headingLevel) return this.endParagraph();
+    paragraph.addLineBreak();
+    paragraph.isAfterBreakTag = paragraph.isBreakPending;
   }
 
   /** False where it is nested too deep to be kept. */

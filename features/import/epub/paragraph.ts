@@ -17,6 +17,8 @@ export class Paragraph {
   hasPicture = false;
   /** A line break waits for more text, so that none is left hanging at the block's end. */
   isBreakPending = false;
+  /** Whether that break is the book's own `br`, and not just the edge of a line-like span. */
+  isAfterBreakTag = false;
 
   /** `reopened` are the inline elements that the block before left open. */
   constructor(reopened: readonly Inline[]) {
@@ -92,6 +94,6 @@ export class Paragraph {
 
   private writePendingBreak(): void {
     if (this.isBreakPending) this.addEdge("single", LINE_BREAK);
-    this.isBreakPending = false;
+    this.isBreakPending = this.isAfterBreakTag = false;
   }
 }
