@@ -28,7 +28,7 @@ export function App(): ReactElement | null {
   useEffect(() => {
     recoverSpeechEngine();
     // Android unmounts the app when it is swiped away, and its lock-screen controls must go too.
-    return closeBook;
+    return () => void closeBook();
   }, []);
   useEffect(() => {
     if (!settled) return;

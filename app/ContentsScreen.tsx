@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import type { ReactElement } from "react";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { BookmarkList } from "@/components/contents/BookmarkList";
 import { ChapterList } from "@/components/contents/ChapterList";
 import { HighlightList } from "@/components/contents/HighlightList";
@@ -8,7 +9,7 @@ import { Heading } from "@/components/shared/Heading";
 import { Page } from "@/components/shared/Page";
 import { TopBar } from "@/components/shared/TopBar";
 import { withOpenBook } from "@/components/shared/withOpenBook";
-import { typography, useTheme } from "@/theme";
+import { size, typography, useTheme } from "@/theme";
 
 const Tabs = createBottomTabNavigator();
 
@@ -20,6 +21,7 @@ const TABS = [
 
 export function ContentsScreen(): ReactElement {
   const { colors } = useTheme();
+  const { bottom } = useSafeAreaInsets();
   return (
     <Page>
       <TopBar backTo="Reader" title={<Heading variant="title">Contents</Heading>} />
@@ -28,6 +30,8 @@ export function ContentsScreen(): ReactElement {
         screenOptions={{
           headerShown: false,
           tabBarInactiveTintColor: colors.subtle,
+          tabBarStyle: { height: size.row + bottom },
+          tabBarAllowFontScaling: false,
           tabBarLabelStyle: { ...typography.caption, fontWeight: "normal" },
         }}
       >

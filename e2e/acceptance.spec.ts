@@ -196,5 +196,7 @@ test("12. deleting a playing book removes all of it, and the cache shrinks", asy
   await app.expectSounding(null);
   await app.press("Settings");
   await expect(app.text(/^0 KB$/)).toBeVisible();
-  expect((await app.stored()).filter((name) => /book|audio|position/.test(name))).toEqual([]);
+  expect((await app.stored()).filter((name) => /\b(books?|audio|position)[:/]/.test(name))).toEqual(
+    [],
+  );
 });

@@ -1,7 +1,7 @@
 import { novel, sentence, TITLE } from "./support/books";
 import { expect, test } from "./support/fixtures";
 
-const REPLY = "It is <b>short</b> now. Little happened.";
+const REPLY = "It is short now. <b>Little</b> happened.";
 test.use({ modelReply: REPLY });
 
 const steer = (app, changes) =>
@@ -69,7 +69,7 @@ test("too short, too long and overlapping selections get a hint", async ({ app }
     await expect(app.button("Simplify")).toBeDisabled();
   }
   await simplify(app, sentence(1, 2));
-  await app.select("Little happened.", sentence(1, 3));
+  await app.select("happened.", sentence(1, 3));
   await expect(app.button("Ask")).toBeEnabled();
   await expect(app.button("Simplify")).toBeDisabled();
   await expect(app.page.getByRole("toolbar")).toContainText(/restore/i);
@@ -84,8 +84,8 @@ test("narration reads what is shown, and the place and highlights come through",
   await app.press("Highlight yellow", "Play");
   await simplify(app, "day 2 of", "day 3 of");
   await app.hear();
-  await app.expectSounding("It is <b>short</b> now.");
-  await app.expectCurrent("It is <b>short</b> now.");
+  await app.expectSounding("It is short now.");
+  await app.expectCurrent("It is short now.");
   await app.hear(2);
   await app.expectSounding(sentence(1, 4));
 

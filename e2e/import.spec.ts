@@ -4,7 +4,7 @@ import { makeEpub } from "@/features/import/testing/makeEpub";
 import { novel, sentence, TITLE } from "./support/books";
 import { expect, test } from "./support/fixtures";
 
-const ofBooks = async (app) => (await app.stored()).filter((name) => name.includes("book"));
+const ofBooks = async (app) => (await app.stored()).filter((name) => /\bbooks?[:/]/.test(name));
 const longNovel = () => novel({ chapters: 400, sentences: 600 });
 
 test("the sample goes through the real import", async ({ app }) => {

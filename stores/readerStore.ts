@@ -41,7 +41,7 @@ let pageLoads = 0;
 
 export async function openForReading(book: Book): Promise<void> {
   if (useReader.getState().openBook?.id !== book.id || useReader.getState().unreadable) {
-    closeBook();
+    void closeBook();
     const opening = openings;
     try {
       const [chapters, marks] = await Promise.all([
@@ -60,15 +60,16 @@ export async function openForReading(book: Book): Promise<void> {
   await noteOpened(book);
 }
 
-export function closeBook(): void {
+/** Takes effect at once, and resolves when nothing more will be written for the book. */
+export function closeBook(): Promise<void> {
   openings++;
   pageLoads++;
-  narration.close();
   useReader.setState(CLOSED);
+  return narration.close();
 }
 
-export function deleteBook(id: string): Promise<boolean> {
-  if (useReader.getState().openBook?.id === id) closeBook();
+export async function deleteBook(id: string): Promise<boolean> {
+  if (useReader.getState().openBook?.id === id) await closeBook();
   return removeBook(id);
 }
 

@@ -7,7 +7,7 @@ const WITH_DETAIL_MS = 7_000;
 
 export function toast(title: string, detail?: string): void {
   const visibilityTime = detail ? WITH_DETAIL_MS : BRIEF_MS;
-  Toast.show({ type: "info", text1: title, text2: detail, visibilityTime });
+  Toast.show({ text1: title, text2: detail, visibilityTime });
   AccessibilityInfo.announceForAccessibility(detail ? `${title}. ${detail}` : title);
 }
 

@@ -1,4 +1,4 @@
-import { formatTimeLeft } from "@/components/shared/format";
+import { formatMinutes } from "@/components/shared/format";
 import type { NarrationState } from "@/features/narration/types";
 
 export function statusLine({ status, chapterLeftMs }: NarrationState): string {
@@ -11,6 +11,6 @@ export function statusLine({ status, chapterLeftMs }: NarrationState): string {
       return "Finished";
     case "playing":
     case "paused":
-      return formatTimeLeft(chapterLeftMs);
+      return `${formatMinutes(chapterLeftMs)} left in chapter`;
   }
 }

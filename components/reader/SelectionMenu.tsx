@@ -11,7 +11,7 @@ import { type Passage, wholeSentencePassage } from "@/features/reading/passage";
 import type { ShownChapter } from "@/features/text/shownChapter";
 import { useMarks } from "@/stores/marksStore";
 import { addHighlight } from "@/stores/readingActions";
-import { artwork, radius, size, space, themedStyles } from "@/theme";
+import { artwork, floatingShadow, radius, size, space, themedStyles } from "@/theme";
 
 interface ItemProps {
   icon: IconName;
@@ -108,6 +108,7 @@ const useStyles = themedStyles((colors) => ({
     borderWidth: size.border,
     borderColor: colors.divider,
     backgroundColor: colors.raised,
+    boxShadow: floatingShadow,
   },
   items: { flexDirection: "row", flexWrap: "wrap", justifyContent: "center", columnGap: space.sm },
   item: { alignItems: "center", paddingHorizontal: space.sm },

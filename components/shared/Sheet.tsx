@@ -62,7 +62,15 @@ export function Sheet({ title, guarded = false, footer, children }: Props): Reac
                 {title}
               </Heading>
             </View>
-            {!guarded && <IconButton icon="close" label="Close" ink="secondary" onPress={close} />}
+            {!guarded && (
+              <IconButton
+                icon="close"
+                label="Close"
+                ink="secondary"
+                onPress={close}
+                style={styles.close}
+              />
+            )}
           </View>
         </GestureDetector>
         <ScrollView
@@ -92,11 +100,12 @@ const useStyles = themedStyles((colors) => ({
   header: {
     flexDirection: "row",
     alignItems: "center",
-    minHeight: size.header + space.sm,
-    paddingTop: space.sm,
+    paddingTop: space.md,
+    paddingBottom: space.sm,
     paddingLeft: space.md,
     paddingRight: space.sm,
   },
+  close: { marginVertical: -space.sm },
   content: { gap: space.md, padding: space.md, paddingTop: space.xs },
   footer: {
     flexDirection: "row",

@@ -1,10 +1,10 @@
-import { Fragment, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { Platform, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { FullWindowOverlay } from "react-native-screens";
 import Toast, { type ToastConfig, type ToastConfigParams } from "react-native-toast-message";
 import { AppText } from "@/components/primitives";
-import { radius, size, space, themedStyles } from "@/theme";
+import { floatingShadow, radius, size, space, themedStyles } from "@/theme";
 import { layout } from "./Page";
 
 function ToastCard({ isVisible, text1, text2 }: ToastConfigParams<unknown>): ReactElement | null {
@@ -24,17 +24,19 @@ function ToastCard({ isVisible, text1, text2 }: ToastConfigParams<unknown>): Rea
   );
 }
 
-const config: ToastConfig = { info: (params) => <ToastCard {...params} /> };
-
-// iOS presents a sheet above the whole root view, where a toast would be hidden behind it.
-const AboveSheets = Platform.OS === "ios" ? FullWindowOverlay : Fragment;
+// "success" is the library's default type, whose stock card would stick out of a narrow screen.
+const config: ToastConfig = { success: (params) => <ToastCard {...params} /> };
 
 export function ToastLayer(): ReactElement {
   const { top } = useSafeAreaInsets();
+  const toast = <Toast config={config} topOffset={top + size.header + space.sm} />;
+  if (Platform.OS !== "ios") return toast;
+  // iOS presents a sheet above the whole root view. Left modal, the overlay would hide the app
+  // from VoiceOver.
   return (
-    <AboveSheets>
-      <Toast config={config} topOffset={top + size.header + space.sm} />
-    </AboveSheets>
+    <FullWindowOverlay unstable_accessibilityContainerViewIsModal={false}>
+      {toast}
+    </FullWindowOverlay>
   );
 }
 
@@ -45,7 +47,8 @@ const useStyles = themedStyles((colors) => ({
     padding: space.md,
     borderRadius: radius.menu,
     borderWidth: size.border,
-    borderColor: colors.accentText,
+    borderColor: colors.divider,
     backgroundColor: colors.raised,
+    boxShadow: floatingShadow,
   },
 }));

@@ -3,11 +3,9 @@ export function formatPercent(fraction: number): string {
   return `${Math.floor(fraction * 100 + 1e-9)}%`;
 }
 
-export function formatTimeLeft(ms: number): string {
-  const minutes = Math.round(ms / 60_000);
-  if (minutes < 1) return "Under a minute left";
-  if (minutes < 60) return `${minutes} min left`;
-  return `${Math.floor(minutes / 60)} h ${minutes % 60} min left`;
+export function formatMinutes(ms: number): string {
+  const minutes = Math.max(1, Math.round(ms / 60_000));
+  return minutes < 60 ? `${minutes} min` : `${Math.floor(minutes / 60)} h ${minutes % 60} min`;
 }
 
 export function formatBytes(bytes: number): string {

@@ -26,4 +26,7 @@ export const size = {
 
 export const opacity = { pressed: 0.6, disabled: 0.4 } as const;
 
+/** The only shadow: it lifts what floats over the book's text. */
+export const floatingShadow = "0 2px 12px rgba(0, 0, 0, 0.22)";
+
 export const duration = { short: 180 } as const;
