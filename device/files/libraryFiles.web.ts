@@ -1,6 +1,6 @@
 import { toBase64 } from "@exodus/bytes/base64.js";
 import { toHex } from "@exodus/bytes/hex.js";
-import { createStore, get, promisifyRequest, setMany } from "idb-keyval";
+import { createStore, getMany, promisifyRequest, setMany } from "idb-keyval";
 import type { LibraryFiles, NewFile } from "@/database/stores";
 import { explainWriteError } from "./diskFull";
 
@@ -15,11 +15,26 @@ const pastFolder = (folder: string): string => `${folder}0`;
 const inside = (folder: string): IDBKeyRange =>
   IDBKeyRange.bound(`${folder}/`, pastFolder(folder), false, true);
 
-const read = (path: string): Promise<Content | undefined> => get<Content>(path, store);
 const asText = (content: Content): string | Promise<string> =>
   typeof content === "string" ? content : content.text();
 const asBlob = (content: Content): Blob =>
   typeof content === "string" ? new Blob([content]) : content;
+
+let nextReads: { paths: string[]; contents: Promise<(Content | undefined)[]> } | null = null;
+
+/** Reads that are asked for together, such as a search's chapters, share one transaction. */
+async function read(path: string): Promise<Content | undefined> {
+  if (!nextReads) {
+    const paths: string[] = [];
+    const contents = Promise.resolve().then(() => {
+      nextReads = null;
+      return getMany<Content>(paths, store);
+    });
+    nextReads = { paths, contents };
+  }
+  const index = nextReads.paths.push(path) - 1;
+  return (await nextReads.contents)[index];
+}
 
 function readFolder(folder: string): Promise<[IDBValidKey[], Content[]]> {
   return store("readonly", (files) =>

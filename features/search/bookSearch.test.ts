@@ -1,4 +1,5 @@
 import fc from "fast-check";
+import sumBy from "lodash-es/sumBy";
 import { CancelledError } from "@/features/pacer";
 import { makeChapterText } from "@/features/text/testing/makeChapterText";
 import { BookSearch, MAX_RESULTS } from "./bookSearch";
@@ -176,6 +177,24 @@ describe("a passage", () => {
       "我认为只有深入研究了人，才能创造人物",
     ]);
     expect(await matches("山道を登りながらこう考えた")).toEqual(["山路を登りながら、こう考えた"]);
+  });
+
+  it("scores its best place as a count over every window would", async () => {
+    const list = (minLength, maxLength) =>
+      fc.array(fc.constantFrom(..."abcdef"), { minLength, maxLength, size: "max" });
+    const sharedWith = (query, window) =>
+      sumBy([...new Set(query)], (word) =>
+        Math.min(...[query, window].map((all) => all.filter((one) => one === word).length)),
+      );
+    await fc.assert(
+      fc.asyncProperty(list(1, 80), list(9, 16), async (text, query) => {
+        const windows = text.map((_, at) => text.slice(at, at + query.length));
+        const best = Math.max(...windows.map((window) => sharedWith(query, window))) / query.length;
+        const hits = await bookOf([text.join(" ")]).search.find(query.join(" "));
+        expect(hits[0]?.score).toBe(best >= 0.8 ? best : undefined);
+      }),
+      { seed: 6 },
+    );
   });
 
   it("gives at most the limit, with no overlap, in a book that only repeats itself", async () => {

@@ -10,8 +10,8 @@ export const MAX_RESULTS = 200;
 
 /** A longer query is a pasted passage. */
 const MAX_PHRASE_WORDS = 8;
-/** Chapters are asked for this many at a time, so that storage works while the text is folded. */
-const READ_AHEAD = 24;
+/** Chapters are asked for in batches, one ahead, so that storage works while text is folded. */
+const READ_BATCH = 16;
 
 export interface SearchHit extends Excerpt {
   chapterIndex: number;
@@ -23,6 +23,7 @@ export interface SearchHit extends Excerpt {
 export class BookSearch {
   private readonly texts = new Map<number, Promise<ChapterText>>();
   private readonly searchables = new Map<number, Promise<SearchableChapter>>();
+  /** Folding is kept for later searches, so cancelling one search does not stop it. */
   private readonly sharedPacer: Pacer;
 
   constructor(
@@ -43,9 +44,7 @@ export class BookSearch {
     if (words.hashes.length > MAX_PHRASE_WORDS) {
       hits = await this.findPassage(new Passage(words), pacer);
     } else if (words.hashes.length > 0) {
-      const stretches = words.hashes.map((_, index) => words.stretchOf(index));
-      const phrase = new Phrase(stretches.map(({ start, end }) => text.slice(start, end)));
-      hits = await this.findPhrase(phrase, pacer);
+      hits = await this.findPhrase(new Phrase(words.spell()), pacer);
     }
     if (signal?.aborted) throw new CancelledError();
     return hits;
@@ -55,7 +54,6 @@ export class BookSearch {
   async warmUp(): Promise<void> {
     try {
       for (const { index } of this.chapters) await this.searchable(index);
-      for (const { index } of this.chapters) await (await this.searchable(index)).readWords();
     } catch {
       return;
     }
@@ -67,7 +65,7 @@ export class BookSearch {
       if (hits.length === MAX_RESULTS) break;
       if (pacer.due) await pacer.rest();
       const chapter = await this.searchable(index);
-      const found = await phrase.findIn(chapter.foldedText, MAX_RESULTS - hits.length, pacer);
+      const found = await phrase.findIn(chapter.words.text, MAX_RESULTS - hits.length, pacer);
       for (const stretch of found) {
         hits.push({ ...chapter.excerpt(stretch), chapterIndex: index, score: null });
       }
@@ -79,7 +77,8 @@ export class BookSearch {
     let best: (Stretch & Fit & { chapter: SearchableChapter; index: number })[] = [];
     for (const { index } of this.chapters) {
       const chapter = await this.searchable(index);
-      const found = await passage.findIn(await chapter.readWords(), MAX_RESULTS, pacer);
+      const found = await passage.findIn(chapter.words, MAX_RESULTS, pacer);
+      if (found.length === 0) continue;
       best = [...best, ...found.map((place) => ({ ...place, chapter, index }))]
         .sort((a, b) => byBestFit(a, b) || a.index - b.index || a.start - b.start)
         .slice(0, MAX_RESULTS);
@@ -93,11 +92,16 @@ export class BookSearch {
 
   private searchable(index: number): Promise<SearchableChapter> {
     return remembered(this.searchables, index, async () => {
-      const [text] = this.chapters
-        .slice(index, index + READ_AHEAD)
-        .map((ahead) => remembered(this.texts, ahead.index, () => this.readText(ahead.index)));
+      const text = this.text(index);
+      if (index % READ_BATCH === 0) {
+        this.chapters.slice(index, index + 2 * READ_BATCH).forEach((next) => this.text(next.index));
+      }
       return SearchableChapter.of(await text, this.sharedPacer);
     });
+  }
+
+  private text(index: number): Promise<ChapterText> {
+    return remembered(this.texts, index, () => this.readText(index));
   }
 }
 

@@ -20,8 +20,10 @@ const IGNORED =
   /[\u0300-\u036f\u1ab0-\u1aff\u1dc0-\u1dff\u0591-\u05bd\u05bf\u05c1\u05c2\u05c7\u0640\u064b-\u065f\u0670\p{Cf}\p{Variation_Selector}]/gu;
 const APOSTROPHES = /^[‘’‚‛′ʻʼ´]$/;
 const SEPARATORS = /[\p{P}\p{Z}\p{Cc}−]/gu;
-/** All but letters, digits, symbols such as the plus in "C++", and an apostrophe inside a word. */
-const ASCII_SEPARATORS = /[\0-\x1f!"#%&()*,\-./:;?@[\\\]_`{}\x7f]|\B'|'\B/g;
+/** All but letters, digits, the apostrophe, and symbols such as the plus in "C++". */
+const ASCII_SEPARATORS = /[\0-\x1f!"#%&()*,\-./:;?@[\\\]_`{}\x7f]/g;
+/** An apostrophe that is not inside a word. It stands first, so that engines can skip to it. */
+const SINGLE_QUOTES = /'(?:(?!\w)|(?<!\w'))/g;
 
 /** What Unicode gives no decomposition for. */
 const RESPELLED: Record<string, string> = {
@@ -74,7 +76,8 @@ export class FoldedText {
         return folded;
       })
       .toLowerCase()
-      .replace(ASCII_SEPARATORS, " ");
+      .replace(ASCII_SEPARATORS, " ")
+      .replace(SINGLE_QUOTES, " ");
     this.pieces.push(piece);
     this.foldedLength += piece.length;
     this.originalLength += original.length;

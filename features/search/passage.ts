@@ -1,8 +1,11 @@
+import range from "lodash-es/range";
+import sum from "lodash-es/sum";
 import type { Pacer } from "@/features/pacer";
 import type { Stretch, Words } from "./words";
 
 const MIN_OVERLAP_PERCENT = 80;
-const WORDS_PER_STEP = 2048;
+const WORDS_PER_STEP = 1024;
+const LOW_BITS = 0xfff;
 
 /** How well a window of the book, as many words long as the passage, fits the passage. */
 export interface Fit {
@@ -17,6 +20,16 @@ interface Window extends Fit {
   end: number;
 }
 
+/** A window on its way through one chapter. */
+interface Slider extends Fit {
+  /** The chapter's words so far, as the passage numbers them. */
+  ids: Int32Array;
+  /** For each of the passage's words, how many more the window would need; below 0 for surplus. */
+  missing: Int32Array;
+  /** Few windows fit, so `pairs` is only counted for those, and this is where the last one ended. */
+  pairsEnd: number;
+}
+
 export const byBestFit = (a: Fit, b: Fit): number => b.shared - a.shared || b.pairs - a.pairs;
 
 /** Finds a pasted passage by its overlap with a window that slides over the book's words. */
@@ -24,15 +37,18 @@ export class Passage {
   readonly length: number;
   /** Numbers the passage's distinct words from 1, leaving 0 for every other word. */
   private readonly idByHash = new Map<number, number>();
+  /** Set for the low bits of each of those hashes, which spares most words the map. */
+  private readonly mayHave = new Uint8Array(LOW_BITS + 1);
   private readonly countById: number[] = [0];
   private readonly pairs = new Set<number>();
   private readonly ids: number[];
 
   constructor({ hashes }: Words) {
     this.length = hashes.length;
-    this.ids = hashes.map((hash) => {
+    this.ids = Array.from(hashes, (hash) => {
       const id = this.idByHash.get(hash) ?? this.countById.push(0) - 1;
       this.idByHash.set(hash, id);
+      this.mayHave[hash & LOW_BITS] = 1;
       this.countById[id]++;
       return id;
     });
@@ -42,49 +58,58 @@ export class Passage {
   /** The best `limit` places, none overlapping another. */
   async findIn(words: Words, limit: number, pacer: Pacer): Promise<(Stretch & Fit)[]> {
     const total = words.hashes.length;
-    const ids = new Int32Array(total);
-    const missing = [...this.countById];
-    const fit = { shared: 0, pairs: 0 };
+    const slider: Slider = {
+      ids: new Int32Array(total),
+      missing: Int32Array.from(this.countById),
+      shared: 0,
+      pairs: 0,
+      pairsEnd: -Infinity,
+    };
     let windows: Window[] = [];
     for (let from = 0; from < total; from += WORDS_PER_STEP) {
-      const to = Math.min(from + WORDS_PER_STEP, total);
-      const found = this.slide(words.hashes, ids, missing, fit, from, to);
+      const found = this.slide(slider, words.hashes, from, Math.min(from + WORDS_PER_STEP, total));
       if (found.length > 0) windows = this.bestApart([...windows, ...found], limit);
       if (pacer.due) await pacer.rest();
     }
     return windows.map(({ end, shared, pairs }) => {
-      const [first, last] = this.trim(ids, Math.max(0, end - this.length), end - 1);
+      const [first, last] = this.trim(slider.ids, Math.max(0, end - this.length), end - 1);
       return { start: words.stretchOf(first).start, end: words.stretchOf(last).end, shared, pairs };
     });
   }
 
-  /** Moves the window's end over the words from `from` to `to`, updating `ids`, `missing`, `fit`. */
-  private slide(
-    hashes: number[],
-    ids: Int32Array,
-    missing: number[],
-    fit: Fit,
-    from: number,
-    to: number,
-  ): Window[] {
-    const { length, idByHash } = this;
+  /** Takes in the words from `from` to `to`, and gives each window on the way that fits. */
+  private slide(slider: Slider, hashes: Int32Array, from: number, to: number): Window[] {
+    const { length, idByHash, mayHave } = this;
+    const { ids, missing } = slider;
     const needed = Math.ceil((length * MIN_OVERLAP_PERCENT) / 100);
     const found: Window[] = [];
+    let { shared } = slider;
     for (let at = from; at < to; at++) {
       const leaving = at < length ? 0 : ids[at - length];
-      if (leaving) {
-        if (++missing[leaving] > 0) fit.shared--;
-        if (this.isPair(leaving, ids[at - length + 1])) fit.pairs--;
-      }
-      const entering = idByHash.get(hashes[at]);
-      if (entering) {
-        ids[at] = entering;
-        if (missing[entering]-- > 0) fit.shared++;
-        if (at > 0 && this.isPair(ids[at - 1], entering)) fit.pairs++;
-      }
-      if (fit.shared >= needed) found.push({ end: at + 1, shared: fit.shared, pairs: fit.pairs });
+      if (leaving !== 0 && ++missing[leaving] > 0) shared--;
+      const entering = mayHave[hashes[at] & LOW_BITS] && (idByHash.get(hashes[at]) ?? 0);
+      ids[at] = entering;
+      if (entering !== 0 && missing[entering]-- > 0) shared++;
+      if (shared >= needed)
+        found.push({ end: at + 1, shared, pairs: this.pairsAt(slider, at + 1) });
     }
+    slider.shared = shared;
     return found;
+  }
+
+  /** Catches up from the last window that fitted, or counts afresh where that one lies apart. */
+  private pairsAt(slider: Slider, end: number): number {
+    const opensPair = (at: number): number =>
+      Number(at >= 0 && this.isPair(slider.ids[at], slider.ids[at + 1]));
+    if (end - slider.pairsEnd >= this.length) {
+      slider.pairs = sum(range(end - this.length, end - 1).map(opensPair));
+    } else {
+      for (let at = slider.pairsEnd; at < end; at++) {
+        slider.pairs += opensPair(at - 1) - opensPair(at - this.length);
+      }
+    }
+    slider.pairsEnd = end;
+    return slider.pairs;
   }
 
   private bestApart(windows: Window[], limit: number): Window[] {

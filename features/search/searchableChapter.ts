@@ -38,15 +38,12 @@ function hideMarkers({ text, charStart, silent }: ChapterText): string {
 
 /** One chapter's folded text, and the way from a place in it to what the reader sees. */
 export class SearchableChapter {
-  private words: Promise<Words> | null = null;
-
   private constructor(
     private readonly original: ChapterText,
     private readonly folded: FoldedText,
-    private readonly pacer: Pacer,
+    readonly words: Words,
   ) {}
 
-  /** The work is kept for later searches, so `pacer` must be one that is never cancelled. */
   static async of(original: ChapterText, pacer: Pacer): Promise<SearchableChapter> {
     const { charStart, sentenceStarts } = original;
     const text = hideMarkers(original);
@@ -58,16 +55,7 @@ export class SearchableChapter {
       folded.append(text.slice(from, to));
       from = to;
     }
-    return new SearchableChapter(original, folded, pacer);
-  }
-
-  get foldedText(): string {
-    return this.folded.text;
-  }
-
-  /** Only passages need these, so a search for a word does not wait for them. */
-  readWords(): Promise<Words> {
-    return (this.words ??= Words.of(this.foldedText, this.pacer));
+    return new SearchableChapter(original, folded, await Words.of(folded.text, pacer));
   }
 
   excerpt(stretch: Stretch): Excerpt {
