@@ -1,0 +1,73 @@
+import { createHash } from "node:crypto";
+import saved from "./fixtures/format-1.json";
+import { createRepository } from "./storedRepository";
+import { createMemoryStores } from "./testing/memory";
+import { bookData } from "./testing/samples";
+
+// The fixture is what the first release wrote. It is never regenerated: a change that fails here
+// needs a migration.
+
+it("opens a library of format 1 whole", async () => {
+  const stores = createMemoryStores(null);
+  for (const [key, value] of Object.entries(saved.records)) await stores.records.set(key, value);
+  await stores.files.writeNew([
+    ...Object.entries(saved.textFiles),
+    ...Object.entries(saved.base64Files).map(([path, data]) => [path, Buffer.from(data, "base64")]),
+  ]);
+  const repository = createRepository(stores);
+  const shelf = await repository.listBooks();
+  const beforeSweep = await bookData(stores);
+  await repository.sweep();
+  expect(await bookData(stores)).toEqual(beforeSweep);
+
+  expect(shelf).toMatchObject([
+    {
+      book: { title: "Tide Tables", author: "Anonymous", format: "epub", chapterCount: 2 },
+      position: { chapterIndex: 1, sentenceIndex: 2, charOffset: 155 },
+    },
+    { book: { title: "Harbour Log", author: null, format: "pdf" }, position: null },
+  ]);
+
+  const wholeTexts = [];
+  for (const { book } of shelf) {
+    const source = await repository.openSource(book);
+    const hash = createHash("sha256").update(await source.read(0, source.size));
+    expect(hash.digest("hex")).toBe(book.contentHash);
+
+    let whole = "";
+    for (const { index, charStart } of await repository.readChapters(book.id)) {
+      const { text, sentenceStarts } = await repository.readChapterText(book.id, index);
+      const slices = await repository.readChapterHtml(book.id, index);
+      expect([charStart, sentenceStarts[0]]).toEqual([whole.length, whole.length]);
+      expect(slices.map(({ html }) => html.replace(/<[^>]*>/g, "")).join("")).toBe(text);
+      whole += text;
+    }
+    expect(whole).toHaveLength(book.totalChars);
+    wholeTexts.push(whole);
+  }
+
+  const [{ book }] = shelf;
+  const [whole] = wholeTexts;
+  const marks = await repository.readMarks(book.id);
+  const textAt = ({ charStart, charEnd }) => whole.slice(charStart, charEnd);
+  expect(marks).toMatchObject({
+    highlights: [{ color: "green" }],
+    bookmarks: [{ label: "Flood", charOffset: whole.indexOf("Flood") }],
+    simplifications: [{ simplifiedText: "It came back by evening.", level: 2, active: true }],
+    askNotes: [{ mode: "explain", answer: "The tide went out." }],
+  });
+  expect(textAt(marks.highlights[0])).toBe("on their sides");
+  expect(textAt(marks.simplifications[0])).toBe(marks.simplifications[0].originalText);
+  expect(await repository.readLinkTargets(book.id)).toEqual({ "0#n1": whole.indexOf("By the") });
+  expect(await repository.coverUri(book)).not.toBeNull();
+  expect(await repository.readSettings()).toEqual({
+    appearance: "dark",
+    narratorIds: { en: "voice-1" },
+    allowUnlabelledVoices: false,
+    speed: 1.3,
+    fontSize: 22,
+    focusMode: true,
+    focusDim: 0.5,
+    cacheLimitMb: 500,
+  });
+});
