@@ -1,5 +1,9 @@
 /** Ligatures, Arabic and vertical presentation forms, and radicals that fonts give for ideographs. */
 const COMPATIBILITY_FORMS = /[\u0132\u0133\u2e80-\u2fd5\ufb00-\ufdff\ufe70-\ufefc]+/g;
+/** Pairs of a radical that does not normalise and the ideograph that it stands for. */
+const RADICALS =
+  "⺠民⻁虎⻄西⻅见⻆角⻉贝⻋车⻑長⻓长⻔门⻘青⻙韦⻚页⻛风⻜飞⻝食⻢马⻣骨⻤鬼⻥鱼⻦鸟⻧卤⻨麦⻩黄⻪黾⻫斉⻬齐⻭歯⻮齿⻯竜⻰龙⻱龜⻲亀";
+const RADICAL = new RegExp(`[${RADICALS.replace(/(.)./g, "$1")}]`, "g");
 const VERTICAL_FORM = /[\ufe10-\ufe19\ufe30-\ufe48]/g;
 const UNREADABLE = /[\p{Cc}\p{Co}\p{Cs}\ufffd-\uffff]/gu;
 const PLAIN = /^[ -~]*$/;
@@ -38,6 +42,7 @@ export function cleanText(text: string): string {
     .replace(EXPERT_FORM, (form) => String.fromCharCode(form.charCodeAt(0) - 0xf700))
     .replace(TEX_SLOT, (slot) => (/[a-z]{2}/.test(text) ? TEX_SLOTS[slot] : ""))
     .replace(COMPATIBILITY_FORMS, (forms) => forms.normalize("NFKC"))
+    .replace(RADICAL, (radical) => RADICALS[RADICALS.indexOf(radical) + 1])
     .replace(VERTICAL_FORM, horizontalForm)
     .replace(/[\t-\r]/g, " ")
     .replace(UNREADABLE, "")
@@ -73,6 +78,14 @@ export function accented(accent: string, letter: string): string | null {
   if (!(accent in COMBINING)) return null;
   const composed = (letter.replace("ı", "i") + COMBINING[accent]).normalize("NFC");
   return composed.length === 1 ? composed : null;
+}
+
+const BRACKETS = "()[]«»";
+const BACKWARD_BRACKET = /(?<![^ ])[)\]»](?=[\p{L}\d])|(?<=[\p{L}\p{M}\d])[([«](?![^ \p{P}])/gu;
+
+/** In right-to-left text a bracket often comes as the shape that is drawn, which is its opposite. */
+export function withBracketsFacing(text: string): string {
+  return text.replace(BACKWARD_BRACKET, (bracket) => BRACKETS[BRACKETS.indexOf(bracket) ^ 1]);
 }
 
 const SUPERSCRIPTS = "⁰¹²³⁴⁵⁶⁷⁸⁹";

@@ -1,7 +1,7 @@
 import type { Line } from "../extraction";
 import { isUnspaced } from "../scripts";
 import { commonest, textLength } from "../statistics";
-import { accented, asExponent } from "./characters";
+import { accented, asExponent, withBracketsFacing } from "./characters";
 import type { Row } from "./rows";
 import { RIGHT_TO_LEFT, type Run } from "./runs";
 
@@ -121,7 +121,8 @@ export function composeLine(row: Row, mirrored: boolean): Line {
 
   const { baseline, size } = main;
   const font = commonest(row, (run) => run.font, textLength)!;
-  return rounded({ text: parts.join(""), markers, left, right, baseline, size, font, gapped });
+  const text = mirrored ? withBracketsFacing(parts.join("")) : parts.join("");
+  return rounded({ text, markers, left, right, baseline, size, font, gapped });
 }
 
 /** The run that sets the line's size and baseline. Small capitals count as their larger initials. */

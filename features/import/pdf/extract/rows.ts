@@ -1,18 +1,36 @@
+import minBy from "lodash-es/minBy";
+import { commonest, textLength } from "../statistics";
 import { withFormulasJoined, withStraysReturned } from "./fragments";
 import type { Run } from "./runs";
 
 /** The runs of one line. */
 export type Row = Run[];
 
-/** A large first letter stands on a later line's baseline, and belongs to the line that follows it. */
-function isDropCap(cap: Run, next: Run): boolean {
-  return (
-    /^\p{P}?\p{Lu}$/u.test(cap.text) &&
-    cap.size > 1.7 * next.size &&
-    Math.abs(next.left - cap.right) < 2 * next.size &&
-    next.baseline < cap.baseline + 0.3 * next.size &&
-    next.baseline > cap.baseline - cap.size
-  );
+const MAX_DROP_CAPS = 20;
+
+/** A large first letter stands on a later line's baseline, and is moved to the line that it opens. */
+function withDropCapsRaised(runs: Run[]): Run[] {
+  const size = commonest(runs, (run) => Math.round(run.size), textLength) ?? 0;
+  const caps = runs.filter((run) => run.size > 1.7 * size && /^\p{P}?\p{Lu}$/u.test(run.text));
+  const capOf = new Map<Run, Run>();
+  for (const cap of caps.slice(0, MAX_DROP_CAPS)) {
+    const beside = runs.filter(
+      (run) =>
+        cap.size > 1.7 * run.size &&
+        Math.abs(run.left - cap.right) < 1.5 * run.size &&
+        run.baseline < cap.baseline + 0.3 * run.size &&
+        run.baseline > cap.baseline - 0.75 * cap.size,
+    );
+    const opened = minBy(beside, (run) => run.baseline);
+    if (opened) capOf.set(opened, cap);
+  }
+  if (capOf.size === 0) return runs;
+  const moved = new Set(capOf.values());
+  return runs.flatMap((run) => {
+    const cap = capOf.get(run);
+    if (cap) return [{ ...run, text: cap.text, left: cap.left, right: run.left }, run];
+    return moved.has(run) ? [] : [run];
+  });
 }
 
 /** Small type is raised further than it is lowered. */
@@ -27,12 +45,7 @@ function drawnRows(runs: Run[]): Row[] {
   const rows: Row[] = [];
   /** The row's largest run, which raised and lowered ones are measured from. */
   let anchor: Run | undefined;
-  runs.forEach((drawn, i) => {
-    let run = drawn;
-    const next = runs[i + 1];
-    if (next && isDropCap(run, next)) {
-      run = { ...run, size: next.size, baseline: next.baseline, right: next.left };
-    }
+  for (const run of runs) {
     if (anchor && sharesLine(run, anchor)) {
       rows.at(-1)!.push(run);
       if (run.size >= anchor.size) anchor = run;
@@ -40,8 +53,20 @@ function drawnRows(runs: Run[]): Row[] {
       rows.push([run]);
       anchor = run;
     }
-  });
+  }
   return rows;
+}
+
+/** A vowel sign is drawn just before its right-to-left letter, and is read just after it. */
+function withSignsOnLetters(row: Row): Row {
+  let letter: Run | undefined;
+  return [...row].reverse().map((run) => {
+    if (!/^\p{M}+$/u.test(run.text)) letter = run;
+    else if (letter && Math.abs(letter.right - run.left) < run.size) {
+      return { ...run, left: letter.left + 0.01, right: letter.right };
+    }
+    return run;
+  });
 }
 
 /** A small step back is a fraction or an accent, where the order of drawing is the better one. */
@@ -49,7 +74,8 @@ function inLineOrder(row: Row, mirrored: boolean): Row {
   const jumpsBack = row.some(
     (run, i) => i > 0 && run.right < Math.max(row[0].left + 1, row[i - 1].left - run.size),
   );
-  return mirrored || jumpsBack ? row.sort((a, b) => a.left - b.left) : row;
+  if (!mirrored && !jumpsBack) return row;
+  return (mirrored ? withSignsOnLetters(row) : row).sort((a, b) => a.left - b.left);
 }
 
 const MIN_COLUMN_EMS = 10;
@@ -104,6 +130,8 @@ function partColumns(rows: Row[]): Row[] {
 }
 
 export function groupRows(runs: Run[], mirrored: boolean): Row[] {
-  const rows = partColumns(drawnRows(runs).map((row) => inLineOrder(row, mirrored)));
+  const rows = partColumns(
+    drawnRows(withDropCapsRaised(runs)).map((row) => inLineOrder(row, mirrored)),
+  );
   return withStraysReturned(mirrored ? rows : withFormulasJoined(rows));
 }

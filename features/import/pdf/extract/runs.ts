@@ -35,7 +35,8 @@ function drawnRuns({ items, styles }: TextContent, viewport: PageViewport): Draw
   let spaced = false;
   for (const item of items) {
     if (!("str" in item) || !item.str) continue;
-    const text = cleanText(item.str).trim();
+    const padded = cleanText(item.str);
+    const text = padded.trim();
     if (!text) {
       spaced = true;
       continue;
@@ -57,10 +58,10 @@ function drawnRuns({ items, styles }: TextContent, viewport: PageViewport): Draw
         font: item.fontName,
         turn: (quarters + (vertical ? 5 : 4)) % 4,
         slope,
-        spaced,
+        spaced: spaced || padded.startsWith(" "),
       });
     }
-    spaced = false;
+    spaced = padded.endsWith(" ");
   }
   return runs;
 }

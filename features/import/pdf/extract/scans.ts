@@ -1,3 +1,4 @@
+import maxBy from "lodash-es/maxBy";
 import type { TextContent } from "pdfjs-dist/types/src/display/api";
 import type { Line } from "../extraction";
 import { median } from "../statistics";
@@ -14,20 +15,56 @@ export function isOcrLayer({ items }: TextContent): boolean {
   return odd.length > 0.3 * stretches.length;
 }
 
-const NEIGHBOURS = 3;
+/** Lines with no space between them, and the usual distance from one to the next. */
+interface Setting {
+  lines: Line[];
+  size: number;
+  pitch: number;
+}
 
-/** OCR guesses each line's size from its letters. A line of running text takes its neighbours'. */
+const drops = (lines: Line[]): number[] =>
+  lines.slice(1).map((line, i) => line.baseline - lines[i].baseline);
+
+function settingsOf(lines: Line[]): Setting[] {
+  const all = drops(lines);
+  const groups: Line[][] = [];
+  lines.forEach((line, i) => {
+    const [drop, around] = [
+      all[i - 1],
+      [all[i - 2], all[i]].filter((each) => each > line.size / 2),
+    ];
+    const isTight =
+      drop > line.size / 2 && drop < 2.6 * line.size && drop < 1.2 * Math.min(...around);
+    if (isTight) groups.at(-1)!.push(line);
+    else groups.push([line]);
+  });
+  return groups.map((group) => ({
+    lines: group,
+    size: median(group.map(({ size }) => size))!,
+    pitch: median(drops(group)) ?? 0,
+  }));
+}
+
+/**
+ * OCR guesses each line's size from its letters, and is often out by a fifth. It does measure the
+ * distance between lines, so sizes are taken from that.
+ */
 export function withSizesEvened(lines: Line[]): Line[] {
-  const isLong = (line: Line): boolean => line.right - line.left > 18 * line.size;
-  const pageSize = median(lines.filter(isLong).map((line) => line.size)) ?? 0;
-  return lines.map((line, i) => {
-    const above = lines[i - 1];
-    const endsParagraph =
-      above && isLong(above) && Math.abs(line.baseline - above.baseline) < 1.6 * above.size;
-    const around = lines.slice(Math.max(0, i - NEIGHBOURS), i + NEIGHBOURS + 1).filter(isLong);
-    const local =
-      isLong(line) || endsParagraph ? median(around.map(({ size }) => size))! : line.size;
-    if (Math.abs(local - line.size) > 0.3 * local) return line;
-    return { ...line, size: Math.abs(local - pageSize) < 0.12 * pageSize ? pageSize : local };
+  const settings = settingsOf(lines);
+  const main = maxBy(settings, (setting) => setting.lines.length);
+  if (!main || main.lines.length < 3) return lines;
+  const sizeByPitch = ({ pitch, size }: Setting): number =>
+    pitch / (pitch > 1.75 * size ? 2.2 : 1.25);
+  const [mainSize, scale] = [sizeByPitch(main), sizeByPitch(main) / main.size];
+
+  return settings.flatMap((setting) => {
+    const [size, slack] =
+      setting.lines.length > 2 ? [sizeByPitch(setting), 0.06] : [setting.size * scale, 0.13];
+    const even = Math.abs(size - mainSize) < slack * mainSize ? mainSize : size;
+    return setting.lines.map((line, i) => {
+      const isHeading =
+        i === 0 && line.size > 1.15 * setting.size && line.right - line.left < 20 * line.size;
+      return { ...line, size: Math.round(10 * (isHeading ? line.size * scale : even)) / 10 };
+    });
   });
 }

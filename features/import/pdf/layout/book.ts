@@ -7,9 +7,10 @@ import { Tally } from "../statistics";
 import { writeBlocks } from "./blocks";
 import { divideChapters } from "./chapters";
 import { describe } from "./description";
+import { markFootnotes } from "./footnotes";
 import { withoutFurniture } from "./furniture";
 import { markHeadings } from "./headings";
-import { markCaptions, markContents, markFootnotes, unfinishedFootnote } from "./notes";
+import { markCaptions, markContents } from "./notes";
 import { joinParagraphs } from "./paragraphs";
 import type { Passage } from "./passage";
 import { splitPassages } from "./passages";
@@ -68,9 +69,9 @@ export class BookLayout {
         const passages = splitPassages(lines, pageIndex, body);
         markContents(passages);
         markCaptions(passages, body.size);
-        markFootnotes(passages, page.height, runningOver);
+        runningOver = markFootnotes(passages, page.height, body.size, runningOver);
         markHeadings(passages, body.size);
-        runningOver = unfinishedFootnote(passages);
+
         all.push(...passages);
         if (this.pacer.due) await this.pacer.rest();
       }

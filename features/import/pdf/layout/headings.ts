@@ -1,5 +1,5 @@
 import { commonest, textLength } from "../statistics";
-import { firstLine, lastLine, type Passage } from "./passage";
+import { firstLine, isSameSize, lastLine, type Passage } from "./passage";
 import {
   chapterLabel,
   endsSentence,
@@ -16,13 +16,19 @@ const MAX_PLAIN_LENGTH = 100;
 /** A page with this much text sets its own standard, as a preface in larger type does. */
 const FULL_PAGE = 600;
 
+const SECTION_NUMBER = /^[1-9]\d?(?:\.\d\d?)* \p{Lu}\p{Ll}+(?: \p{L}+){0,6}$/u;
+
 const wordsOf = (passage: Passage): string => passage.lines.map((line) => line.text).join(" ");
 const isCapitals = (text: string): boolean => /\p{Lu}{3}/u.test(text) && !/\p{Ll}/u.test(text);
 
-/** Not a formula, a row of figures or an ornament. */
+/** Not a formula, a command, a row of figures or an ornament. */
 function isWords(text: string): boolean {
   const letters = text.replace(/[^\p{L}\p{M}]/gu, "").length;
-  return /\p{L}{3}|\p{Lo}/u.test(text) && letters > 0.4 * text.length && !/[={}]/.test(text);
+  return (
+    /\p{L}{3}|\p{Lo}/u.test(text) &&
+    letters > 0.4 * text.length &&
+    !/[=(){};<>].*[=(){};<>].*[=(){};<>]|=|^[>$#%]/.test(text)
+  );
 }
 
 interface Type {
@@ -39,7 +45,9 @@ function isPlainHeading(passage: Passage, next: Passage, text: Type): boolean {
   if (isClause || line.gapped || (words.length > MAX_PLAIN_LENGTH && !capitals)) return false;
   if (passage.size < (capitals ? 0.8 : 0.94) * text.size) return false;
   const ownFont = passage.lines.every(({ font }) => font !== text.font && font !== nextLine.font);
-  const isLabelled = chapterLabel(words) !== "" && lastLine(passage).room > 0.15 * line.measure;
+  const isLabelled =
+    (chapterLabel(words) !== "" || SECTION_NUMBER.test(words)) &&
+    lastLine(passage).room > 0.15 * line.measure;
   return ownFont || capitals || isLabelled;
 }
 
@@ -66,12 +74,13 @@ function isHeading(passage: Passage, next: Passage | undefined, text: Type): boo
     );
   }
   if (!isWords(words) && !chapterLabel(words)) return false;
+  // Sentences among others of their size are text, however large.
+  const isSentence =
+    /[.!,。]$/.test(words) && words.length > 30 && !isCapitals(words) && !chapterLabel(words);
+  const amongEquals = passage.follows === "line" || (!!next && isSameSize(next.size, passage.size));
+  if (isSentence && (amongEquals || passage.lines.length > 1)) return false;
   if (passage.size > 1.4 * text.size) return true;
-  if (passage.size > LARGER * text.size) {
-    return (
-      standsApart && !(passage.lines.length > 1 && /[.,。]$/.test(words) && !isCapitals(words))
-    );
-  }
+  if (passage.size > LARGER * text.size) return standsApart;
   return standsApart && leadsText && isPlainHeading(passage, next, text);
 }
 

@@ -29,7 +29,8 @@ function joinAtHyphen(before: string, after: string, words: Vocabulary): Join {
 
   const isLower = (word: string): boolean => word === word.toLowerCase();
   const isUpper = (word: string): boolean => word === word.toUpperCase();
-  const caseChanges = isUpper(head) ? !isUpper(tail) : !isLower(tail);
+  const caseChanges =
+    isUpper(head) && isUpper(before) ? !isUpper(tail) : isUpper(head) || !isLower(tail);
   if (caseChanges || head.length === 1 || words.isUnhyphenated) return "close";
 
   const headIsWord = words.count(head) + words.count(`${head}-`) > 0;

@@ -26,6 +26,8 @@ export interface Passage {
 export const firstLine = (passage: Passage): SetLine => passage.lines[0];
 export const lastLine = (passage: Passage): SetLine => passage.lines.at(-1)!;
 
+export const isNote = ({ kind }: Passage): boolean => kind === "footnote" || kind === "caption";
+
 /** Sizes within this ratio are one size. A footnote's differs from the text's by a little more. */
 const SIZE_TOLERANCE = 1.06;
 

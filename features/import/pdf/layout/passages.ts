@@ -8,6 +8,7 @@ import {
   endsInBrokenWord,
   endsSentence,
   hasLeader,
+  isCaseless,
   startsLowerCase,
   startsWithBullet,
   startsWithEnumerator,
@@ -30,7 +31,12 @@ export function isStub(line: SetLine): boolean {
   return line.room > 0.5 * line.measure;
 }
 
-function startsParagraph(line: SetLine, open: SetLine[], largerThanText: boolean): boolean {
+function startsParagraph(
+  line: SetLine,
+  open: SetLine[],
+  margin: number,
+  largerThanText: boolean,
+): boolean {
   const [above, aboveIsFirst] = [open.at(-1)!, open.length === 1];
   if (startsWithBullet(line) || startsWithMarker(line) || hasLeader(above)) return true;
   if (endsInBrokenWord(above)) return false;
@@ -47,12 +53,14 @@ function startsParagraph(line: SetLine, open: SetLine[], largerThanText: boolean
     const inList = shifts || startsWithEnumerator(open[0]) || above.text.endsWith(":");
     if (!full || (inList && (ended || /;(?: and| or)?$/.test(above.text)))) return true;
   }
-  if (!ended && startsLowerCase(line)) return !full && isStub(above) && !above.text.endsWith(",");
+  if (!ended && (startsLowerCase(line) || (isCaseless(line) && line.font === above.font)))
+    return !full && isStub(above) && !above.text.endsWith(",");
   const nearlyFull =
     above.room < 0.2 * above.measure && /[\p{Ll},]$/u.test(above.text) && line.font === above.font;
   if (!full) return !nearlyFull;
-  // Under a first line, a shift is only that line's own indent or its hanging label.
-  return ended && !aboveIsFirst && !startsLowerCase(line) && shifts;
+  if (!(ended || above.text.endsWith("—")) || startsLowerCase(line)) return false;
+  // Under a first line a shift is that line's own indent or label, and a second indent a new start.
+  return aboveIsFirst ? !shifts && line.left - margin > 0.6 * line.size : shifts;
 }
 
 /** Parts a page's lines wherever a paragraph ends, or something else comes between. */
@@ -66,7 +74,7 @@ export function splitPassages(
     for (const line of stack.lines) {
       const group = groups.at(-1);
       const large = line.size > 1.3 * body.size;
-      if (group && !startsParagraph(line, group, large)) group.push(line);
+      if (group && !startsParagraph(line, group, stack.left, large)) group.push(line);
       else groups.push([line]);
     }
     return groups.map((group, i): Passage => {

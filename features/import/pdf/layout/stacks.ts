@@ -1,7 +1,7 @@
 import type { Line } from "../extraction";
 import { commonest } from "../statistics";
 import { isSameSize, type Passage, type SetLine } from "./passage";
-import { endsInBrokenWord, endsSentence, startsLowerCase } from "./wording";
+import { endsInBrokenWord, endsSentence, isCaseless, startsLowerCase } from "./wording";
 
 /** Lines of one size, set one under another with no space between. */
 export interface Stack<L extends Line = SetLine> {
@@ -71,7 +71,9 @@ function wraps({ lines, left, right }: Stack<Line>): boolean {
   );
   const flush = reaching.filter((line) => right - line.right < 1.1 * size);
   const flowing = lines.filter(
-    (line, i) => endsInBrokenWord(line) || (i > 0 && startsLowerCase(line)),
+    (line, i) =>
+      endsInBrokenWord(line) ||
+      (i > 0 && (startsLowerCase(line) || (isCaseless(line) && !endsSentence(lines[i - 1])))),
   );
   return (
     flush.length >= Math.max(right - left < 16 * size ? 5 : 3, 0.5 * lines.length) ||

@@ -23,6 +23,8 @@ export function endsSentence({ text, markers }: Line): boolean {
 }
 
 export const startsLowerCase = (line: Line): boolean => LOWER_CASE_START.test(line.text);
+/** Hebrew, Arabic, Korean and the scripts of India and Thailand, where no capital opens a sentence. */
+export const isCaseless = (line: Line): boolean => /^[\u0590-\u109f\uac00-\ud7af]/.test(line.text);
 export const startsWithBullet = (line: Line): boolean => BULLET.test(line.text);
 export const startsWithEnumerator = (line: Line): boolean => ENUMERATOR.test(line.text);
 export const startsWithMarker = (line: Line): boolean => line.markers[0]?.[0] === 0;
