@@ -124,9 +124,11 @@ async function breachesIn({ rig, chapters, loadMs, writesFiles, steps }: Scenari
       const { narrators } = await narration.castFor("en");
       const chosen = narrators.at(value % narrators.length);
       if (chosen) app.configure({ narratorIds: { en: chosen.id } });
-    } else if (name === "removeVoice")
+    } else if (name === "removeVoice") {
+      // The system acts between two of the app's tasks, and never inside one.
+      await watch(0);
       app.rig.removeVoice(narration.state.narrator?.voiceRef ?? "");
-    else if (name === "changeText") changeText(...value, order + 1);
+    } else if (name === "changeText") changeText(...value, order + 1);
     else if (name === "clearCache") void narration.clearCache();
     else if (name === "prepares") prepareFaults = Array(value[1]).fill(value[0]);
     else if (name === "utterances") utteranceFaults = Array(value[1]).fill(value[0]);
