@@ -8,15 +8,18 @@ import { SliceWriter } from "./sliceWriter";
 export interface WrittenChapter {
   text: ChapterText;
   slices: HtmlSlice[];
-  linkTargets: LinkTargets;
 }
 
 const DEEPEST_HEADING = 3;
 
-/** Lays blocks end to end from `charStart`, as the text, sentences and HTML that are stored. */
+/**
+ * Lays blocks end to end from `charStart`, as the text, sentences and HTML that are stored. Adds the
+ * places that links lead to in them to `linkTargets`.
+ */
 export async function writeChapter(
   blocks: Block[],
   charStart: number,
+  linkTargets: LinkTargets,
   pacer: Pacer,
 ): Promise<WrittenChapter> {
   const html = new SliceWriter(charStart);
@@ -24,7 +27,8 @@ export async function writeChapter(
   const lines: string[] = [];
   const sentenceStarts: number[] = [];
   const silent: Span[] = [];
-  const linkTargets: LinkTargets = {};
+  const lastChar =
+    blocks.reduce((end, { text }) => (text ? end + text.length + 1 : end), charStart) - 1;
   let start = charStart;
 
   for (const block of blocks) {
@@ -39,7 +43,9 @@ export async function writeChapter(
     }
     html.endBlock();
 
-    for (const { name, at } of block.targets ?? []) linkTargets[name] = start + at;
+    // A link to a closing picture leads to this chapter's last words, not into the next chapter.
+    for (const { name, at } of block.targets ?? [])
+      linkTargets[name] = Math.min(start + at, lastChar);
     if (text) {
       if (isSilent) addSpan(silent, start, start + text.length + 1);
       else for (const [from, to] of markers) addSpan(silent, start + from, start + to);
@@ -48,10 +54,8 @@ export async function writeChapter(
     } else if (pacer.due) await pacer.rest();
   }
 
-  // A link to a closing picture leads to this chapter's last words, not into the next chapter.
-  for (const name in linkTargets) linkTargets[name] = Math.min(linkTargets[name], start - 1);
   const text = `${lines.join("\n")}\n`;
-  return { text: { charStart, text, sentenceStarts, silent }, slices: html.finish(), linkTargets };
+  return { text: { charStart, text, sentenceStarts, silent }, slices: html.finish() };
 }
 
 /** The levels in use, so that a chapter headed h2 with sections in h4 gets h1 and h2. */

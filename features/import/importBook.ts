@@ -1,9 +1,8 @@
 import type { ByteSource, PickedFile } from "@/database/fileStore";
-import type { Book, Chapter, LinkTargets } from "@/database/model";
-import type { BookDetails, BookDraft, Repository } from "@/database/repository";
+import type { Book } from "@/database/model";
+import type { Repository } from "@/database/repository";
 import { Pacer, type GiveWay } from "@/features/pacer";
-import type { CleanBook, CleanChapter } from "./blocks";
-import { writeChapter } from "./chapterWriter";
+import type { CleanBook } from "./blocks";
 import { cleanPlainBook } from "./cleanPlainBook";
 import { cleanEpub } from "./epub/cleanEpub";
 import { openEpub } from "./epub/openEpub";
@@ -12,6 +11,7 @@ import { chooseLanguage, sampleText } from "./language";
 import { enforce } from "./limits";
 import type { ReadPdf } from "./plainBook";
 import { toLabel } from "./plainText";
+import { storeChapters } from "./storeChapters";
 
 export const IMPORT_STAGES = ["copying", "parsing", "cleaning", "splitting"] as const;
 export type ImportStage = (typeof IMPORT_STAGES)[number];
@@ -100,24 +100,4 @@ function formatOf(name: string): Book["format"] {
   const extension = EXTENSION.exec(name)?.[1].toLowerCase();
   if (extension === "epub" || extension === "pdf") return extension;
   throw new ImportError(CANNOT_OPEN, "Only EPUB and PDF files can be imported.");
-}
-
-async function storeChapters(
-  cleaned: CleanChapter[],
-  draft: BookDraft,
-  pacer: Pacer,
-): Promise<Pick<BookDetails, "chapters" | "linkTargets">> {
-  const chapters: Chapter[] = [];
-  const linkTargets: LinkTargets = {};
-  let charStart = 0;
-  for (const [index, { title, blocks }] of cleaned.entries()) {
-    const written = await writeChapter(blocks, charStart, pacer);
-    const charEnd = charStart + written.text.text.length;
-    chapters.push({ index, title, charStart, charEnd });
-    Object.assign(linkTargets, written.linkTargets);
-    charStart = charEnd;
-    if (pacer.due) await pacer.rest();
-    await draft.addChapter(index, written.text, written.slices);
-  }
-  return { chapters, linkTargets };
 }

@@ -12,6 +12,8 @@ export const LIMITS = {
   elements: 2_000_000,
   nesting: 5_000,
   chapters: 10_000,
+  /** A longer chapter is divided into parts. */
+  chapterChars: 1_500_000,
   /** A larger picture is left out, and the book still opens. */
   imageBytes: 16 * MB,
   /** Style sheets past this are not read, and the book still opens. */

@@ -32,8 +32,9 @@ export function divideIntoChapters(
   const { blocks } = flow;
   const length = blocks.reduce((sum, { text }) => sum + text.length, 0);
   const listed = followContents(flow, contents);
-  const hasContents = listed.length > (length > LONGEST_SINGLE_CHAPTER ? 1 : 0);
-  const starts = hasContents ? listed : followHeadings(flow);
+  const isEnough = listed.length > (length > LONGEST_SINGLE_CHAPTER ? 1 : 0);
+  const found = isEnough ? [] : followHeadings(flow);
+  const starts = found.length > listed.length ? found : listed;
   if (starts[0]?.block !== 0) starts.unshift({ block: 0, title: null });
 
   const chapters: CleanChapter[] = [];
@@ -67,7 +68,7 @@ function followContents({ blocks, documentStarts }: Flow, contents: PlacedEntry[
   const starts: Start[] = [];
   for (const { entry, block } of [...contents].sort((a, b) => a.block - b.block)) {
     const last = starts[starts.length - 1];
-    const above = last?.entry?.address?.entry === entry.address?.entry ? last.entry : undefined;
+    const above = last?.entry?.address.entry === entry.address.entry ? last.entry : undefined;
     const hasBody = some(blocks, last?.block ?? 0, block, isBodyText);
     if (above && isInside(entry, above) && !hasBody) {
       // A heading directly above its first section would be a chapter of one line.
@@ -75,7 +76,8 @@ function followContents({ blocks, documentStarts }: Flow, contents: PlacedEntry[
     } else if (!above || last.block !== block) {
       // Some anchors stand just below their heading.
       let start = block;
-      while (hasBody && !isDocumentStart.has(start) && blocks[start - 1].headingLevel) start--;
+      const isFree = hasBody || !last;
+      while (isFree && !isDocumentStart.has(start) && blocks[start - 1].headingLevel) start--;
       const isBare = BARE_NUMBER.test(entry.title ?? "");
       const title = isBare ? joinTitles(entry.parent?.title, entry.title) : entry.title;
       starts.push({ block: start, title, entry });

@@ -3,7 +3,7 @@ import type { Block, CleanBook } from "../blocks";
 import { CANNOT_OPEN, ImportError, NO_TEXT } from "../errors";
 import { enforce } from "../limits";
 import type { Address, Archive } from "./archive";
-import { divideIntoChapters, type Flow } from "./chapters";
+import { divideIntoChapters, type Flow, type PlacedEntry } from "./chapters";
 import { imageHtml } from "./elements";
 import { isImage, readImage } from "./images";
 import { readMarkup } from "./markup";
@@ -55,10 +55,17 @@ export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
     addTarget(flow.blocks, name, placeOf(address));
     if (pacer.due) await pacer.rest();
   }
-  const contents = epub.contents
-    // Unlisted pages after the cover must not be called "Cover".
-    .filter(({ address }) => address!.entry !== coverPage)
-    .map((entry) => ({ entry, block: placeOf(entry.address!).block }));
+  const contents: PlacedEntry[] = [];
+  const listed = new Set<ZipEntry>();
+  for (const entry of epub.contents) {
+    const { entry: file, fragment } = entry.address;
+    const isLost = fragment && !anchors[references.documents.get(file)!].has(fragment);
+    // The cover's entry is left out, or unlisted pages after it would be called "Cover".
+    if (file !== coverPage && !(isLost && listed.has(file))) {
+      contents.push({ entry, block: placeOf(entry.address).block });
+    }
+    listed.add(file);
+  }
   const chapters = divideIntoChapters(flow, contents, title);
   const cover = coverFile ? await readImage(archive, coverFile) : null;
   return { title, author, declaredLanguage, cover, chapters };
@@ -74,7 +81,7 @@ class References {
 
   constructor(private readonly epub: Epub) {
     this.documents = new Map(epub.spine.map((file, index) => [file, index]));
-    this.chapterStarts = new Set(epub.contents.map(({ address }) => this.nameOf(address!)));
+    this.chapterStarts = new Set(epub.contents.map(({ address }) => this.nameOf(address)));
   }
 
   contextFor(file: ZipEntry): BookContext {

@@ -5,11 +5,17 @@ import { unlessUnreadable, type Address, type Archive } from "./archive";
 import { hasWord, listElements, type ListedElement } from "./markup";
 import type { ZipEntry } from "./zip";
 
-export interface ContentsEntry {
+/** A line of the contents as the book gives it. */
+export interface ContentsLine {
   title: string | null;
-  /** Undefined for a bare label, and for an entry that leads nowhere. */
+  /** Undefined for a bare label, and for a line that leads nowhere. */
   address: Address | undefined;
-  parent: ContentsEntry | undefined;
+  parent: ContentsLine | undefined;
+}
+
+/** A line that leads to one of the book's pages. */
+export interface ContentsEntry extends ContentsLine {
+  address: Address;
 }
 
 /** The entries of an EPUB 3 navigation document, in order. */
@@ -17,7 +23,7 @@ export async function readNav(
   archive: Archive,
   file: ZipEntry,
   pacer: Pacer,
-): Promise<ContentsEntry[]> {
+): Promise<ContentsLine[]> {
   const markup = (await unlessUnreadable(archive.readText(file))) ?? "";
   // Listing ruby readings keeps them out of the titles.
   const elements = await listElements(markup, "html", ["nav", "li", "a", "rt", "rp"], pacer);
@@ -26,7 +32,7 @@ export async function readNav(
     navs.find(({ attributes }) => hasWord(attributes["epub:type"], "toc")) ??
     navs.find(({ attributes }) => !attributes["epub:type"]);
 
-  const entries = new Map<ListedElement | undefined, ContentsEntry>();
+  const entries = new Map<ListedElement | undefined, ContentsLine>();
   for (const element of elements) {
     const { name, text, attributes, parent } = element;
     const above = entries.get(parent);
@@ -47,9 +53,9 @@ export async function readNcx(
   archive: Archive,
   file: ZipEntry,
   pacer: Pacer,
-): Promise<ContentsEntry[]> {
+): Promise<ContentsLine[]> {
   const markup = (await unlessUnreadable(archive.readText(file))) ?? "";
-  const entries = new Map<ListedElement | undefined, ContentsEntry>();
+  const entries = new Map<ListedElement | undefined, ContentsLine>();
   for (const element of await listElements(markup, "xml", ["navpoint", "text", "content"], pacer)) {
     const { name, text, attributes, parent } = element;
     const above = entries.get(parent);

@@ -5,7 +5,7 @@ import { CANNOT_OPEN, ImportError } from "../errors";
 import { enforce } from "../limits";
 import { toLabel } from "../plainText";
 import { Archive } from "./archive";
-import { readNav, readNcx, type ContentsEntry } from "./contents";
+import { readNav, readNcx, type ContentsEntry, type ContentsLine } from "./contents";
 import { isImage } from "./images";
 import { hasWord, listElements, type ListedElement } from "./markup";
 import { readStyles, type Styles } from "./styles";
@@ -104,7 +104,9 @@ function readingOrder(references: ListedElement[], items: Item[]): ZipEntry[] {
     if (fallback && isDocument(fallback)) return fallback;
     return /\.xml$/i.test(item.entry.name) ? item : [];
   });
-  const spine = references.length ? listed : items.filter(isDocument);
+  const spine = references.length
+    ? listed
+    : items.filter((item) => isDocument(item) && !hasWord(item.properties, "nav"));
   if (spine.length === 0) throw new ImportError(CANNOT_OPEN, "Its pages are missing.");
   return [...new Set(spine.map(({ entry }) => entry))];
 }
@@ -145,8 +147,8 @@ async function readContents(
   pacer: Pacer,
 ): Promise<ContentsEntry[]> {
   const pages = new Set<ZipEntry | undefined>(spine);
-  const usable = (entries: ContentsEntry[]): ContentsEntry[] =>
-    entries.filter(({ address }) => pages.has(address?.entry));
+  const usable = (lines: ContentsLine[]): ContentsEntry[] =>
+    lines.filter((line): line is ContentsEntry => pages.has(line.address?.entry));
   const nav = items.find(({ properties }) => hasWord(properties, "nav"))?.entry;
   const fromNav = nav ? usable(await readNav(archive, nav, pacer)) : [];
   if (fromNav.length > 1) return fromNav;

@@ -2,17 +2,24 @@ import type { PageBlock } from "./page";
 
 /** So many lines of links in a row are a list of contents, wherever they stand. */
 const FEWEST_LINKS = 3;
-const LONGEST_LABEL = 120;
+const LONGEST_TITLE = 200;
 const CONTENTS_HEADING =
   /^(?:(?:table of |list of )?(?:contents|illustrations)|inhalt|table des matières|sommaire|[ií]ndice|contenido|sumário|inhoud|innehåll|spis treści|obsah|содержание|оглавление|目\s*[次录錄]|목차|المحتويات)/i;
 const PART_HEADING = /^(?:part|book|volume|chapter)\b/i;
 
-const isLinkLine = ({ text, linkedChars = 0, headingLevel }: PageBlock): boolean =>
-  !headingLevel && linkedChars > 0 && linkedChars >= 0.4 * text.length;
+/** A title that is a link, perhaps with its number beside it. Prose with links in it is not one. */
+function isLinkLine({ text, linkedChars = 0, linkCount = 0, headingLevel }: PageBlock): boolean {
+  if (headingLevel || linkedChars === 0 || linkedChars > linkCount * LONGEST_TITLE) return false;
+  return linkedChars / text.length >= (/[.!?。]$/.test(text.slice(-1)) ? 0.8 : 0.4);
+}
+
+/** Under a heading that says "Contents", a link on the chapter's number alone will do. */
+const isLinkedTitle = ({ text, linkCount }: PageBlock): boolean =>
+  Boolean(linkCount) && text.length <= LONGEST_TITLE;
 
 /** The number or name that stands beside a link in a table of contents. */
 const isLabelCell = ({ text, containers }: PageBlock): boolean =>
-  text.length <= LONGEST_LABEL && containers[containers.length - 1]?.tag === "td";
+  text.length <= LONGEST_TITLE && containers[containers.length - 1]?.tag === "td";
 
 /** Settles what is spoken where only the whole document shows it. */
 export function settleQuietBlocks(allBlocks: PageBlock[]): void {
@@ -47,12 +54,14 @@ function linksIn(blocks: PageBlock[]): number {
 
 function silenceLinkRuns(blocks: PageBlock[]): void {
   for (let start = 0; start < blocks.length; start++) {
+    const isHeaded = start > 0 && isContentsHeading(blocks[start - 1]);
+    const isEntry = (block: PageBlock): boolean =>
+      isLinkLine(block) || (isHeaded && !block.headingLevel && isLinkedTitle(block));
     let end = start;
-    while (end < blocks.length && (isLinkLine(blocks[end]) || isLabelCell(blocks[end]))) end++;
+    while (end < blocks.length && (isEntry(blocks[end]) || isLabelCell(blocks[end]))) end++;
     if (end === start) continue;
     const run = blocks.slice(start, end);
-    const links = linksIn(run.filter(isLinkLine));
-    const isHeaded = start > 0 && isContentsHeading(blocks[start - 1]);
+    const links = linksIn(run.filter(isEntry));
     // One sentence with a few cross-references is no list, nor is a table with a few links.
     const isList = isHeaded ? links >= 2 : run.length > 1 && links >= FEWEST_LINKS;
     if (isList && links >= run.length / 4) {

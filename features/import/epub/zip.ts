@@ -1,5 +1,5 @@
 import { legacyHookDecode } from "@exodus/bytes/encoding-lite.js";
-import { Inflate } from "fflate";
+import { Inflate, inflateSync } from "fflate";
 import type { ByteSource } from "@/database/fileStore";
 import type { Pacer } from "@/features/pacer";
 import { CANNOT_OPEN, ImportError } from "../errors";
@@ -31,7 +31,7 @@ const LONGEST_COMMENT = 0xffff;
 const SEE_ZIP64 = 0xffffffff;
 const STORED = 0;
 const DEFLATED = 8;
-const INFLATE_STEP = 16 * 1024;
+const INFLATE_STEP = 24 * 1024;
 
 const viewOf = (bytes: Uint8Array): DataView =>
   new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
@@ -141,22 +141,28 @@ export async function readEntry(
 }
 
 async function inflate(packed: Uint8Array, size: number, pacer: Pacer): Promise<Uint8Array> {
-  const bytes = new Uint8Array(size);
+  // One byte to spare shows data that pass the stated size.
+  const bytes = new Uint8Array(size + 1);
+  // Tightly packed data go in smaller steps, so that each step unpacks about as much.
+  const step = Math.ceil(INFLATE_STEP * Math.min(1, (4 * packed.length) / size));
+  if (packed.length <= step) return orUnreadable(() => inflateSync(packed, { out: bytes }));
+
   let filled = 0;
   const stream = new Inflate((chunk) => {
-    // Throws once the data pass the stated size.
     bytes.set(chunk, filled);
     filled += chunk.length;
   });
-  // Tightly packed data go in smaller steps, so that each step unpacks about as much.
-  const step = Math.ceil(INFLATE_STEP * Math.min(1, (8 * packed.length) / size));
   for (let at = 0; at < packed.length; at += step) {
-    try {
-      stream.push(packed.subarray(at, at + step), at + step >= packed.length);
-    } catch {
-      throw new UnreadableEntryError();
-    }
+    orUnreadable(() => stream.push(packed.subarray(at, at + step), at + step >= packed.length));
     if (pacer.due) await pacer.rest();
   }
   return bytes.subarray(0, filled);
+}
+
+function orUnreadable<Result>(unpack: () => Result): Result {
+  try {
+    return unpack();
+  } catch {
+    throw new UnreadableEntryError();
+  }
 }

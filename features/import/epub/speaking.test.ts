@@ -1,0 +1,91 @@
+import { readBodies } from "../testing/importBytes";
+
+const link = (text) => `<a href="#n">${text}</a>`;
+
+describe("shown but not spoken", () => {
+  test.each([
+    '<a epub:type="noteref" href="#n">12</a>',
+    ' <a role="doc-noteref" href="#n">12</a>',
+    link("<sup>12</sup>"),
+    `<sup>${link("12")}, ${link("13")}</sup>`,
+    `<sup>[${link("12")}]</sup>`,
+    `[${link("12")}]`,
+    link("[12]"),
+    link("12"),
+    "<sup>12</sup>",
+    '<span style="vertical-align: super">12</span>',
+    '<span class="fnanchor">12</span>',
+    '<span class="pagenum">[Pg 12]</span>',
+    '<span epub:type="footnote">See p. 12. It is long.</span>',
+    "<span hidden>12</span>",
+    "[12]",
+  ])("%s after a stop", async (marker) => {
+    const { spoken, text } = await readBodies(`<p>Prices doubled.${marker} Wages did not.</p>`);
+    expect(spoken).toEqual(["Prices doubled.", "Wages did not."]);
+    expect(text).toContain("12");
+  });
+
+  test.each([
+    'The road bent <span epub:type="pagebreak">41</span>toward it.',
+    'The road bent<span role="doc-pagebreak"> 41 </span>toward it.',
+    'The road bent to<span class="page-number">xli</span>ward it.',
+    'The road bent<span class="lnum">40</span><br/>toward it.',
+    `The road bent${link("*")} toward it.`,
+    "The road bent<sup>4</sup> toward it.",
+  ])("the marker in %s", async (body) => {
+    expect((await readBodies(`<p>${body}</p>`)).spoken).toEqual(["The road bent toward it."]);
+  });
+
+  test.each([
+    '<aside epub:type="footnote"><p>See the ledger.</p></aside>',
+    '<aside role="doc-endnote">See the ledger.</aside>',
+    '<div class="footnote"><p>See the ledger.</p></div>',
+    '<p class="pagenum">- 41 -</p>',
+    "<p>* * *</p>",
+    "<p>❦</p>",
+    `<nav>${link("Ebb")}</nav>`,
+    `<h2>Contents</h2><p>${link("Ebb")}</p><p>II. ${link("Flood")}</p>`,
+    `<h2>Contents</h2>${`<p>${link("Ch. I.")} In which the tide goes out.</p>`.repeat(2)}`,
+    `<table>${`<tr><td>The ebb</td><td>${link("3")}</td></tr>`.repeat(3)}</table>`,
+  ])("the block %s", async (block) => {
+    const { spoken, text } = await readBodies(`<p>He slept.</p>${block}<p>He woke.</p>`);
+    expect(spoken).toEqual(["He slept.", "He woke."]);
+    expect(text).not.toBe("He slept.\nHe woke.\n");
+  });
+
+  test("a page of contents links, with its heading", async () => {
+    const contents = `<h1>In this book</h1><p>${link("Ebb")}<br/>${link("Flood")}</p>`;
+    expect((await readBodies([contents, "<p>Water left.</p>"])).spoken).toEqual(["Water left."]);
+  });
+
+  test("a marker is raised once, however it was nested", async () => {
+    expect((await readBodies(`A.<sup>${link("<sup>1</sup>")}</sup>`)).html).toBe(
+      '<p>A.<sup class="marker"><a data-link="0#n">1</a></sup>\n</p>',
+    );
+  });
+});
+
+describe("spoken", () => {
+  test.each([
+    "On the 20<sup>th</sup> we measured H<sub>2</sub>O.",
+    "Then E = mc<sup>2</sup>, over 5 metres<sup>2</sup> and (a + b)<sup>2</sup>.",
+    "M<sup>lle</sup> Roux dated it by <sup>14</sup>C.",
+    `See chapter ${link("3")}, p. ${link("12")} and equation ${link("(4)")} for more of this.`,
+    `${link("One")}, ${link("two")} and ${link("three")} agree.`,
+    'They met <a epub:type="noteref" href="#n">Charon</a> there.',
+    '<span epub:type="pagebreak">A careless tag has swallowed all of these words.</span>',
+    '<h2 class="pagebreak">12</h2>',
+    `<h2>${link("The Ebb")}</h2>`,
+    '<section epub:type="endnotes"><p epub:type="endnote">It was rebuilt.</p></section>',
+    '<p class="footnote">A document of notes alone is read.</p>',
+  ])("all of %s", async (body) => {
+    expect((await readBodies(body)).spoken).toEqual([body.replace(/<.*?>/g, "")]);
+  });
+
+  test("ruby once, and each block apart", async () => {
+    const { spoken } = await readBodies(
+      "<h2>港</h2><ruby>船<rt>ふね</rt></ruby>だ。<ul><li>一</li><li>二</li></ul>",
+    );
+    expect(spoken).toEqual(["港", "船だ。", "一", "二"]);
+  });
+});

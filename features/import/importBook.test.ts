@@ -1,0 +1,111 @@
+import { strToU8, zipSync } from "fflate";
+import { DiskFullError } from "@/database/repository";
+import { CancelledError } from "@/features/pacer";
+import { IMPORT_STAGES } from "./importBook";
+import { makeLibrary, readBodies, refusalOf } from "./testing/importBytes";
+import { makeEpub } from "./testing/makeEpub";
+
+const epubOf = (body) => makeEpub({ chapters: [{ title: "One", body }] });
+const EPUB = epubOf("<p>The ferry left.</p>");
+const PDF = strToU8("%PDF-1.7");
+const paragraph = (text, markers = []) => ({ kind: "paragraph", text, markers });
+const pdfOf = (...chapters) => ({
+  readPdf: async () => ({ title: null, author: null, declaredLanguage: null, chapters }),
+});
+const SHORT_PDF = pdfOf({ title: "One", blocks: [paragraph("The ferry left.")] });
+
+describe.each([
+  ["My Book.EPUB", EPUB],
+  ["paper.Pdf", PDF],
+])("%s", (name, bytes) => {
+  test("goes through the four stages in order", async () => {
+    const stages = [];
+    const outcome = await makeLibrary(SHORT_PDF).add(
+      bytes,
+      { name },
+      { onStage: (stage) => stages.push(stage) },
+    );
+    expect(stages).toEqual(IMPORT_STAGES);
+    expect(outcome).toMatchObject({ kind: "imported", book: { chapterCount: 1, totalChars: 16 } });
+  });
+
+  test.each(IMPORT_STAGES)("cancelled while %s leaves nothing", async (cancelAt) => {
+    const library = makeLibrary(SHORT_PDF);
+    const cancel = new AbortController();
+    const onStage = (stage) =>
+      stage === cancelAt && queueMicrotask(() => queueMicrotask(() => cancel.abort()));
+    await expect(library.add(bytes, { name }, { signal: cancel.signal, onStage })).rejects.toThrow(
+      CancelledError,
+    );
+    expect(await library.leftovers()).toEqual([]);
+  });
+});
+
+test("the same content under another name is a duplicate, and adds no files", async () => {
+  const library = makeLibrary();
+  const { book } = await library.add(EPUB);
+  const before = await library.leftovers();
+  expect(await library.add(EPUB, { name: "copy.epub" })).toEqual({ kind: "duplicate", book });
+  expect(await library.leftovers()).toEqual(before);
+});
+
+test("a full disk is reported as such and leaves nothing", async () => {
+  const library = makeLibrary();
+  jest.spyOn(library.stores.files, "writeNew").mockRejectedValue(new DiskFullError());
+  await expect(library.add(EPUB)).rejects.toThrow(DiskFullError);
+  expect(await library.leftovers()).toEqual([]);
+});
+
+test("work gives way inside one paragraph, in each stage that reads it", async () => {
+  let now = 0;
+  const clock = jest.spyOn(Date, "now").mockImplementation(() => (now += 10));
+  const rests = { cleaning: 0, splitting: 0 };
+  let stage;
+  const library = makeLibrary({ giveWay: async () => void rests[stage]++ });
+  await library.add(epubOf("word ".repeat(100_000)), {}, { onStage: (next) => (stage = next) });
+  clock.mockRestore();
+  expect(Math.min(rests.cleaning, rests.splitting)).toBeGreaterThan(15);
+});
+
+test.each([
+  ["another kind of file", EPUB, { name: "report.docx" }, "Only EPUB and PDF"],
+  ["a file over the limit", EPUB, { size: 200 * 2 ** 20 + 1 }, "larger than 200 MB"],
+  ["an empty file", new Uint8Array(), {}, "empty"],
+  ["a truncated file", EPUB.slice(0, -40), {}, "incomplete"],
+  ["a renamed PDF", PDF, {}, "is a PDF"],
+  ["a renamed web page", strToU8("<html>Sign in</html>"), {}, "is not one"],
+  ["a renamed Word file", zipSync({ "word/document.xml": strToU8("<w/>") }), {}, "no book inside"],
+  ["a zipped EPUB", zipSync({ "book.epub": EPUB }), {}, "Unzip it first"],
+  ["endless nesting", epubOf("<div>".repeat(6000)), {}, "5,000 levels"],
+])("%s is refused with the cause", async (_, bytes, file, cause) => {
+  expect(await refusalOf(bytes, file)).toMatch(
+    new RegExp(`^This file can't be opened: .*${cause}`),
+  );
+});
+
+test("a PDF's blocks are written like an EPUB's, under the file's name", async () => {
+  const blocks = [
+    { kind: "heading2", text: "Tides", markers: [] },
+    paragraph("Prices\0 doubled.12 Wages did not.", [[16, 18]]),
+    { kind: "note", text: "12 See the ledger.", markers: [] },
+  ];
+  const library = makeLibrary(
+    pdfOf({ title: "Blank", blocks: [paragraph(" ")] }, { title: "Tides", blocks }),
+  );
+  expect(await library.read(PDF, "Field notes.pdf")).toMatchObject({
+    title: "Field notes",
+    titles: ["Tides"],
+    spoken: ["Tides", "Prices doubled.", "Wages did not."],
+    html:
+      '<h1>Tides\n</h1><p>Prices doubled.<sup class="marker">12</sup> Wages did not.\n</p>' +
+      '<p class="note">12 See the ledger.\n</p>',
+  });
+});
+
+test("the language is judged on the whole book, not on its first page", async () => {
+  const bodies = [
+    "This eBook is for the use of anyone. ".repeat(20),
+    "天亮了，我们走吧。".repeat(900),
+  ];
+  expect((await readBodies(bodies, { language: "en" })).language).toBe("zh");
+});

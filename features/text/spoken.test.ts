@@ -1,0 +1,14 @@
+import { spokenForm } from "./spoken";
+
+test.each([
+  ["An extra\u00adordinary\u00a0thaw\u2060—\ufb01ne.\n", "An extraordinary thaw—fine."],
+  ["❦ Ebb * * * Flood ........ 12", "Ebb Flood 12"],
+  ["It fell.[12] It rose,¹² [Pg 41] twice.", "It fell. It rose, twice."],
+  ["⁂ — ~", ""],
+])("%j is spoken as %j", (shown, spoken) => {
+  expect(spokenForm(shown)).toBe(spoken);
+});
+
+test.each(["Take 5 * 3 m², then items[1].", "می\u200cروم"])("%j is left as it is", (shown) => {
+  expect(spokenForm(shown)).toBe(shown);
+});
