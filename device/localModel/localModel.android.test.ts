@@ -1,8 +1,8 @@
-const { EXPO_PUBLIC_CANNED_MODEL } = process.env;
+const environment = { ...process.env };
 
 afterEach(() => {
   Object.assign(globalThis, { __DEV__: true });
-  Object.assign(process.env, { EXPO_PUBLIC_CANNED_MODEL });
+  process.env = { ...environment };
 });
 
 it.each([

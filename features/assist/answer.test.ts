@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { CancelledError } from "@/features/pacer";
 import { generateAnswer } from "./answer";
 import { ContextOverflowError, ModelUnavailableError } from "./localModel";

@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import sumBy from "lodash-es/sumBy";
 import { CancelledError } from "@/features/pacer";
 import { makeChapterText } from "@/features/text/testing/makeChapterText";
