@@ -3,12 +3,14 @@ import type { NarrationEngine, UtteranceEvent } from "./engine";
 import type { Segment } from "./segment";
 
 /** What became of a segment. Only the first in the engine's queue can sound or be heard. */
-export type Outcome =
+export type Outcome = { segment: Segment } &
   /** `left` is the share of its text that is still to be said. */
-  | { kind: "sounding"; left: number }
-  /** `tookMs` is null unless it was spoken whole, between a real start and a real end. */
-  | { kind: "heard"; tookMs: number | null }
-  | { kind: "failed" };
+  (
+    | { kind: "sounding"; left: number }
+    /** `tookMs` is null unless it was spoken whole, between a real start and a real end. */
+    | { kind: "heard"; tookMs: number | null }
+    | { kind: "failed" }
+  );
 
 interface Handed {
   segment: Segment;
@@ -28,7 +30,7 @@ export class HandOver {
   constructor(
     private readonly engine: NarrationEngine,
     private readonly clock: Clock,
-    private readonly onOutcome: (segment: Segment, outcome: Outcome) => void,
+    private readonly onOutcome: (outcome: Outcome) => void,
   ) {}
 
   /** Hands over as many of the segments as are ready, in order. */
@@ -73,7 +75,7 @@ export class HandOver {
       handed.progress = { kind: "begun", at: event.kind === "start" ? this.clock.now() : null };
     }
     const left = 1 - charIndex / segment.sentence.text.length;
-    this.onOutcome(segment, { kind: "sounding", left });
+    this.onOutcome({ kind: "sounding", segment, left });
   }
 
   /** The engine has moved on without a word: the end was lost, or (iOS) it dropped the utterance. */
@@ -88,7 +90,7 @@ export class HandOver {
     const next = this.handed.at(1);
     this.handed.shift();
     if (next?.progress.kind === "failed") this.withdraw();
-    this.onOutcome(segment, { kind: "heard", tookMs });
+    this.onOutcome({ kind: "heard", segment, tookMs });
   }
 
   /**
@@ -98,6 +100,6 @@ export class HandOver {
   private fail(handed: Handed): void {
     handed.progress = { kind: "failed" };
     if (handed === this.handed[0]) this.withdraw();
-    this.onOutcome(handed.segment, { kind: "failed" });
+    this.onOutcome({ kind: "failed", segment: handed.segment });
   }
 }

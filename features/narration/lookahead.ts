@@ -3,6 +3,7 @@ import { overlaps, type Span } from "@/features/text/span";
 import type { Script } from "./script";
 import { isSameSentence, type ScriptChapter, type Sentence } from "./scriptChapter";
 import { Segment } from "./segment";
+import type { Walk } from "./walk";
 
 const SENTENCES_AHEAD = 20;
 const MS_AHEAD = 60_000;
@@ -16,10 +17,10 @@ const MOST_SPARES = 300;
 export class Lookahead {
   segments: readonly Segment[] = [];
   /** Why nothing follows the last segment, once that is known. */
-  ending: "endOfBook" | "unreadable" | null = null;
+  ending: "endOfBook" | "chapterUnreadable" | null = null;
   /** Segments that a jump or a change of text cut off, to be taken back if they come up again. */
   private spares: readonly Segment[] = [];
-  private walk: symbol | null = null;
+  private walk: Walk | null = null;
 
   constructor(
     private readonly script: Script,
@@ -61,7 +62,7 @@ export class Lookahead {
   /** Gives whatever has failed another chance. */
   forgive(): void {
     for (const segment of [...this.segments, ...this.spares]) segment.forgive();
-    if (this.ending === "unreadable") this.ending = null;
+    if (this.ending === "chapterUnreadable") this.cutAt(this.segments.length);
   }
 
   /** The same sentences with nothing prepared, for another narrator. */
@@ -86,8 +87,8 @@ export class Lookahead {
     this.cutAt(kept);
   }
 
-  /** Calls off the walk. */
-  halt(): void {
+  stopFilling(): void {
+    this.walk?.callOff();
     this.walk = null;
   }
 
@@ -105,24 +106,22 @@ export class Lookahead {
     this.spares = [...this.segments.slice(index), ...this.spares].slice(0, MOST_SPARES);
     this.segments = this.segments.slice(0, index);
     this.ending = null;
-    this.halt();
+    this.stopFilling();
   }
 
   private async walkOn(): Promise<void> {
-    const walk = (this.walk = Symbol());
-    const isWanted = (): boolean => this.walk === walk;
-    while (isWanted() && this.isShort) {
-      const from = this.segments.at(-1)?.sentence.place.charEnd ?? this.start;
-      const sentence = await this.script.findSpoken(from, 1, isWanted);
-      if (!isWanted()) return;
+    const from = this.segments.at(-1)?.sentence.place.charEnd ?? this.start;
+    const walk = (this.walk = this.script.walk(from, 1));
+    while (this.isShort) {
+      const sentence = await walk.next();
+      if (this.walk !== walk) return;
       if (sentence?.text) this.segments = [...this.segments, this.segmentFor(sentence)];
-      else this.ending = sentence ? "unreadable" : "endOfBook";
+      else this.ending = sentence ? "chapterUnreadable" : "endOfBook";
       this.onChange();
+      if (this.walk !== walk) return;
     }
-    if (isWanted()) {
-      this.halt();
-      this.spares = [];
-    }
+    this.walk = null;
+    this.spares = [];
   }
 
   private segmentFor(sentence: Sentence): Segment {

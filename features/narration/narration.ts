@@ -9,11 +9,12 @@ import { Disk } from "./disk";
 import type { NarrationEngine } from "./engine";
 import { Notebook } from "./notebook";
 import { Preparer } from "./preparer";
-import { Reading, type Studio } from "./reading";
+import { Reading } from "./reading";
 import { Sampler } from "./sampler";
 import { Script } from "./script";
 import { SegmentCache } from "./segmentCache";
-import type { Narration, NarrationNotice, NarrationSettings } from "./types";
+import type { Studio } from "./studio";
+import type { Narration, NarrationSettings } from "./types";
 
 export interface NarrationServices {
   engine: NarrationEngine;
@@ -47,9 +48,16 @@ export function createNarration(services: NarrationServices): Narration {
     session,
     clock,
     notebook,
-    speed: () => settings.speed,
-    inFront: () => inFront,
-    notify: (notice) => announcer.hold(notice),
+    get speed() {
+      return settings.speed;
+    },
+    get inFront() {
+      return inFront;
+    },
+    notify(notice) {
+      playOnceAnswered = notice.kind === "consentNeeded";
+      announcer.hold(notice);
+    },
     onChange: update,
   };
 
@@ -65,11 +73,6 @@ export function createNarration(services: NarrationServices): Narration {
     update();
   }
 
-  function tell(notice: NarrationNotice): void {
-    announcer.hold(notice);
-    update();
-  }
-
   function recast(): void {
     command((open) => {
       const { language } = open.book;
@@ -82,9 +85,9 @@ export function createNarration(services: NarrationServices): Narration {
   }
 
   function play(): void {
+    playOnceAnswered = false;
     sampler.stop();
     command((open) => {
-      playOnceAnswered = open.voicing.kind === "needsConsent";
       if (open.voicing.kind === "none" && !open.player.wantsSound) {
         // A phone does not say when its engine comes back, so ask before saying there is no voice.
         open.setVoicing({ kind: "unknown" });
@@ -170,7 +173,8 @@ export function createNarration(services: NarrationServices): Narration {
     playSample(narrator, language) {
       pause();
       if (casting.mayHear(narrator, settings)) sampler.play(narrator, language, settings.speed);
-      else if (settings.allowUnlabelledVoices === null) tell({ kind: "consentNeeded" });
+      else if (settings.allowUnlabelledVoices === null) announcer.hold({ kind: "consentNeeded" });
+      update();
     },
 
     cacheBytes: () => folder.bytes(),

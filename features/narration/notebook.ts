@@ -6,11 +6,9 @@ import { Pace } from "./pace";
 import type { Seats } from "./seats";
 
 const PATH = "narration/notebook.json";
-/** Books that were played longer ago than this many all count as the least recent. */
-const REMEMBERED_BOOKS = 200;
 
 const pagesSchema = v.object({
-  msPerEffort: v.record(v.string(), v.pipe(v.number(), v.minValue(1), v.maxValue(1000))),
+  msPerEffort: v.record(v.string(), v.number()),
   seats: v.record(v.string(), v.array(v.nullable(v.string()))),
   playedBooks: v.array(v.string()),
 });
@@ -48,8 +46,13 @@ export class Notebook {
 
   notePlayed(bookId: string): void {
     if (this.playedBooks[0] === bookId) return;
-    this.playedBooks = [...new Set([bookId, ...this.playedBooks])].slice(0, REMEMBERED_BOOKS);
+    this.playedBooks = [...new Set([bookId, ...this.playedBooks])];
     this.save();
+  }
+
+  /** Forgets the books that have nothing cached, but for the latest, which is about to. */
+  keepBooks(cached: ReadonlySet<string>): void {
+    this.playedBooks = this.playedBooks.filter((id, index) => index === 0 || cached.has(id));
   }
 
   save(): void {

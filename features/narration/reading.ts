@@ -1,10 +1,6 @@
 import { contains, type Span } from "@/features/text/span";
-import type { AudioSession } from "./audioSession";
 import type { Voicing } from "./casting";
-import type { Clock } from "./clock";
-import type { NarrationEngine } from "./engine";
 import { Lookahead } from "./lookahead";
-import type { Notebook } from "./notebook";
 import { Pace } from "./pace";
 import { Player, type Stage } from "./player";
 import { Position } from "./position";
@@ -12,19 +8,8 @@ import type { Preparation } from "./preparer";
 import type { Script } from "./script";
 import type { Sentence } from "./scriptChapter";
 import type { SegmentCache } from "./segmentCache";
-import type { NarratedBook, NarrationNotice, NarrationState, Narrator } from "./types";
-
-/** What outlives any one book. */
-export interface Studio {
-  engine: NarrationEngine;
-  session: AudioSession;
-  clock: Clock;
-  notebook: Notebook;
-  speed(): number;
-  inFront(): boolean;
-  notify(notice: NarrationNotice): void;
-  onChange(): void;
-}
+import type { Studio } from "./studio";
+import type { NarratedBook, NarrationState, Narrator } from "./types";
 
 /** One open book: its position, its window and its player. */
 export class Reading implements Stage {
@@ -46,18 +31,10 @@ export class Reading implements Stage {
     this.lookahead = new Lookahead(
       script,
       first.place.charStart,
-      (effort) => this.pace.estimateMs(effort, this.speed),
+      (effort) => this.pace.estimateMs(effort, studio.speed),
       studio.onChange,
     );
-    this.player = new Player(this, studio.engine, studio.session, studio.clock);
-  }
-
-  get speed(): number {
-    return this.studio.speed();
-  }
-
-  get inFront(): boolean {
-    return this.studio.inFront();
+    this.player = new Player(this, studio);
   }
 
   get narrator(): Narrator | null {
@@ -72,7 +49,7 @@ export class Reading implements Stage {
       status: this.player.status,
       narrator: this.narrator,
       readyAhead: this.lookahead.readiness,
-      chapterLeftMs: Math.round(this.pace.estimateMs(chapter.effortFrom(place), this.speed)),
+      chapterLeftMs: Math.round(this.pace.estimateMs(chapter.effortFrom(place), this.studio.speed)),
     };
   }
 
@@ -92,14 +69,6 @@ export class Reading implements Stage {
     ]);
   }
 
-  notify(notice: NarrationNotice): void {
-    this.studio.notify(notice);
-  }
-
-  onChange(): void {
-    this.studio.onChange();
-  }
-
   review(): void {
     this.player.review();
     this.lookahead.fill();
@@ -117,7 +86,7 @@ export class Reading implements Stage {
   close(): void {
     this.cache.close();
     this.player.pause();
-    this.lookahead.halt();
+    this.lookahead.stopFilling();
   }
 
   /** A finished book starts again. */
@@ -136,7 +105,7 @@ export class Reading implements Stage {
 
   skipSentence(step: 1 | -1): void {
     this.skip(({ place }) =>
-      this.script.findSpoken(step === 1 ? place.charEnd : place.charStart - 1, step),
+      this.script.walk(step === 1 ? place.charEnd : place.charStart - 1, step).next(),
     );
   }
 
@@ -167,7 +136,7 @@ export class Reading implements Stage {
       void reloading.then((chapter) => {
         this.position.revise(chapter);
         this.lookahead.revise(chapter, span);
-        this.onChange();
+        this.studio.onChange();
       });
     }
   }
@@ -193,6 +162,6 @@ export class Reading implements Stage {
   private land(): void {
     this.lookahead.moveTo(this.position.sentence.place.charStart);
     this.lookahead.forgive();
-    this.onChange();
+    this.studio.onChange();
   }
 }

@@ -1,17 +1,18 @@
 import clamp from "lodash-es/clamp";
 import sortedLastIndex from "lodash-es/sortedLastIndex";
 import type { Chapter } from "@/database/model";
-import { Pacer, type GiveWay } from "@/features/pacer";
-import { contains, overlaps, type Span } from "@/features/text/span";
+import type { GiveWay } from "@/features/pacer";
+import { overlaps, type Span } from "@/features/text/span";
 import { ScriptChapter, type Sentence } from "./scriptChapter";
 import type { NarratedBook } from "./types";
+import { Walk } from "./walk";
 
 /** The playhead's chapter and its two neighbours. */
 const KEPT_CHAPTERS = 3;
 
-/** The whole book as one run of sentences, in which a chapter's end is no special case. */
+/** The book's text as it is shown now, loaded a chapter at a time. */
 export class Script {
-  private readonly bounds: Span;
+  readonly bounds: Span;
   private readonly chapterStarts: number[];
   /** Least recently used first. */
   private readonly loads = new Map<Chapter, Promise<ScriptChapter>>();
@@ -32,31 +33,16 @@ export class Script {
 
   /** The sentence that holds the offset, or the nearest one, whether or not it is spoken. */
   async sentenceAt(offset: number): Promise<Sentence> {
-    const chapter = await this.load(this.chapterAt(offset));
+    const chapter = await this.loadAt(offset);
     return chapter.sentenceAt(clamp(offset, 0, this.bounds.charEnd - 1));
   }
 
-  /**
-   * The first spoken sentence from the offset on, forwards or backwards; null if the book runs out
-   * or the search is called off. It stops at an unreadable chapter, so that none is passed unheard.
-   */
-  async findSpoken(offset: number, step: 1 | -1, isWanted = () => true): Promise<Sentence | null> {
-    const pacer = new Pacer(this.giveWay);
-    let chapter: ScriptChapter | null = null;
-    while (contains(this.bounds, offset) && isWanted()) {
-      if (!chapter || !contains(chapter.bounds, offset)) {
-        chapter = await this.load(this.chapterAt(offset));
-      }
-      const sentence: Sentence = chapter.sentenceAt(offset);
-      if (sentence.text || !chapter.readable) return sentence;
-      offset = step === 1 ? sentence.place.charEnd : sentence.place.charStart - 1;
-      if (pacer.due) {
-        await pacer.rest();
-        // The text may have changed meanwhile.
-        chapter = null;
-      }
-    }
-    return null;
+  walk(offset: number, step: 1 | -1): Walk {
+    return new Walk(this, this.giveWay, offset, step);
+  }
+
+  loadAt(offset: number): Promise<ScriptChapter> {
+    return this.load(this.chapterAt(offset));
   }
 
   /** Reads again the chapters whose shown text has changed inside the span. */
