@@ -1,5 +1,5 @@
 import kebabCase from "lodash-es/kebabCase";
-import type { Palette } from "@/theme/tokens/colors";
+import { lightPalette, type Palette } from "@/theme/tokens/colors";
 import { duration, opacity, radius, size, space } from "@/theme/tokens/spacing";
 import { bookType, typography } from "@/theme/tokens/typography";
 
@@ -11,7 +11,7 @@ export function cssVariablesFor(
   const pixels = (value: number): string => `${value}px`;
   const [h1, h2, h3] = bookType.headingSizes;
   return {
-    ...group("color", { ...colors, ...highlight }, String),
+    ...group("color", { ...colors, ...highlight, paper: lightPalette.page }, String),
     ...group("space", space, pixels),
     ...group("radius", radius, pixels),
     ...group("size", size, pixels),

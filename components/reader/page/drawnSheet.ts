@@ -21,7 +21,6 @@ export function drawSheet(sheet: Sheet): DrawnSheet {
   );
   element.querySelectorAll<HTMLElement>("a[data-link]").forEach(makeReachable);
   element.querySelectorAll("table").forEach(putInScroller);
-  for (const image of element.querySelectorAll("img:not([alt])")) image.setAttribute("alt", "");
   return { charStart, charEnd, element, runs };
 }
 

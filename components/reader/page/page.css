@@ -27,7 +27,7 @@
 .book-page .measure {
   max-width: var(--size-column);
   margin: 0 auto;
-  padding: var(--space-lg) min(var(--space-lg), 6vw) var(--space-xxl);
+  padding: var(--space-lg) min(var(--space-lg), 6vw) calc(2 * var(--space-xxl));
   visibility: hidden;
   opacity: 0;
 }

@@ -3,7 +3,7 @@ import type { Rewrite } from "@/features/text/shownChapter";
 import { overlaps } from "@/features/text/span";
 import { createRunElement, type Run } from "./runs";
 
-const INLINE = "a, b, cite, code, em, i, rb, ruby, s, small, span, strong, sub, sup, u";
+const INLINE = "a, code, em, q, ruby, s, small, span, strong, sub, sup, u";
 
 /** Draws `rewrite` in place of its passage, and returns the runs that `root` then has. */
 export function drawRewrite(root: Element, runs: Run[], rewrite: Rewrite): Run[] {

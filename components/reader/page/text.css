@@ -1,6 +1,7 @@
 /* The book's own typography. Lengths are in ems, to grow with the reader's font size. */
 
 .book-page .text {
+  --block-gap: 0.9em;
   line-height: var(--leading);
   overflow-wrap: break-word;
   -webkit-user-select: text;
@@ -8,14 +9,20 @@
   -webkit-touch-callout: none;
 }
 
+/* Room for ruby readings, and for scripts with tall letters and marks. */
+.book-page .text:is(:lang(ja), :lang(zh), :lang(ko), :lang(th), [dir="rtl"]) {
+  line-height: 1.9;
+}
+
 .book-page .text :where(p, ul, ol, dl, pre, blockquote, figure, .table, .verse) {
-  margin: 0.9em 0;
+  margin: var(--block-gap) 0;
 }
 
 .book-page .text :is(h1, h2, h3) {
   margin: 1.6em 0 0.7em;
   font-weight: 600;
-  line-height: 1.3;
+  /* Any tighter, and the tint of one line would lie over the next. */
+  line-height: 1.48;
   text-wrap: balance;
 }
 
@@ -46,7 +53,7 @@
   padding-inline-start: 1.5em;
 }
 
-.book-page .text li {
+.book-page .text :is(li, dt, dd, td, th) > p {
   margin: 0.3em 0;
 }
 
@@ -62,7 +69,7 @@
   white-space: pre-wrap;
 }
 
-.book-page .text :is(pre, code) {
+.book-page .text :is(pre, code:not(pre *)) {
   font-family: ui-monospace, Menlo, monospace;
   font-size: 0.85em;
 }
@@ -96,6 +103,8 @@
   max-width: 100%;
   max-height: 80vh;
   vertical-align: middle;
+  /* Line drawings are often black on nothing, and would vanish in the dark. */
+  background: var(--color-paper);
 }
 
 .book-page .text img:not([src]) {
@@ -121,14 +130,41 @@
 }
 
 .book-page .text :is(td, th) {
-  padding: 0.4em 0.6em;
+  padding: 0.1em 0.6em;
   border-bottom: 1px solid var(--color-divider);
   text-align: start;
   vertical-align: top;
 }
 
+/* A line of verse that is too long for the column turns over with an indent. */
+.book-page .text :where(.verse p, p:has(br ~ br)) {
+  text-indent: 1.2em hanging each-line;
+}
+
+.book-page .text .verse p:not(:has(br)) {
+  margin: 0;
+}
+
 .book-page .text .center {
   text-align: center;
+  text-indent: 0;
+}
+
+/* What was cut between two slices is drawn as if it went on. */
+.book-page .text :is(p, pre, blockquote, .verse).continued {
+  margin-top: calc(-1 * var(--block-gap));
+}
+
+.book-page .text blockquote.continued {
+  display: flow-root;
+}
+
+.book-page .text blockquote.continued > :last-child {
+  margin-bottom: 0;
+}
+
+.book-page .text li.continued {
+  list-style: none;
 }
 
 .book-page .text .gap {
@@ -142,5 +178,12 @@
 
 .book-page .text .marker {
   color: var(--color-subtle);
-  font-size: 0.7em;
+}
+
+/* A note's number is tiny, so its touch area reaches beyond it. */
+.book-page .text .marker a[data-link] {
+  position: relative;
+  margin-inline: -0.5em;
+  padding: 0.6em 0.6em;
+  text-decoration: none;
 }

@@ -54,6 +54,7 @@ export class Viewport {
     scroller.addEventListener("wheel", () => this.stopGlide(), options);
     scroller.addEventListener("touchstart", (event) => this.noticeTouch(event), options);
     scroller.addEventListener("keydown", (event) => this.noticeKey(event), { signal });
+    document.addEventListener("pointerdown", (event) => this.noticePress(event), options);
     signal.addEventListener("abort", () => {
       resizes.disconnect();
       this.settleSoon.cancel();
@@ -187,6 +188,11 @@ export class Viewport {
     const release = (): void => void (this.touching = false);
     target?.addEventListener("touchend", release, { once: true });
     target?.addEventListener("touchcancel", release, { once: true });
+  }
+
+  /** Play or Back, pressed just after a scroll, must already know where the eye is. */
+  private noticePress({ target }: PointerEvent): void {
+    if (!this.scroller.contains(target as Node)) this.settleSoon.flush();
   }
 
   /** The browser's own Home and End would aim at a height that is only an estimate. */
