@@ -1,5 +1,6 @@
-/** Ligatures, Arabic and vertical presentation forms, and radicals that fonts give for ideographs. */
-const COMPATIBILITY_FORMS = /[\u0132\u0133\u2e80-\u2fd5\ufb00-\ufdff\ufe70-\ufefc]+/g;
+/** Ligatures, radicals given for ideographs, Arabic letter shapes and mathematical italics. */
+const COMPATIBILITY_FORMS =
+  /[\u0132\u0133\u2e80-\u2fd5\ufb00-\ufdff\ufe70-\ufefc\u{1d400}-\u{1d7ff}]+/gu;
 /** Pairs of a radical that does not normalise and the ideograph that it stands for. */
 const RADICALS =
   "⺠民⻁虎⻄西⻅见⻆角⻉贝⻋车⻑長⻓长⻔门⻘青⻙韦⻚页⻛风⻜飞⻝食⻢马⻣骨⻤鬼⻥鱼⻦鸟⻧卤⻨麦⻩黄⻪黾⻫斉⻬齐⻭歯⻮齿⻯竜⻰龙⻱龜⻲亀";

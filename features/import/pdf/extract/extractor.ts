@@ -10,6 +10,8 @@ export const MAX_PAGES = 10_000;
 const MAX_PAGE_CHARACTERS = 500_000;
 const MAX_CHARACTERS = 30_000_000;
 
+/** While one page waits for its bytes or their unpacking, another is parsed. */
+const PAGES_AT_ONCE = 4;
 /** A batch is small enough for a phone to parse at once, and frequent enough to show life. */
 const BATCH_LINES = 400;
 const BATCH_PAGES = 10;
@@ -39,6 +41,21 @@ async function readPage(pdf: PDFDocumentProxy, number: number): Promise<Page> {
   return composePage(content, page.getViewport({ scale: 1 }));
 }
 
+/** Gives each page in turn: null for a damaged one, which costs only itself. */
+async function* eachPage(pdf: PDFDocumentProxy): AsyncGenerator<Page | null> {
+  const reading: Promise<Page | Refusal | null>[] = [];
+  for (let next = 1; next <= pdf.numPages || reading.length > 0;) {
+    while (next <= pdf.numPages && reading.length < PAGES_AT_ONCE) {
+      reading.push(
+        readPage(pdf, next++).catch((error) => (error instanceof Refusal ? error : null)),
+      );
+    }
+    const page = await reading.shift()!;
+    if (page instanceof Refusal) throw page;
+    yield page;
+  }
+}
+
 async function readPages(
   pdf: PDFDocumentProxy,
   takePages: (pages: Page[]) => Promise<void>,
@@ -47,26 +64,22 @@ async function readPages(
     throw new Refusal(`The PDF has more than ${MAX_PAGES.toLocaleString("en")} pages.`);
   }
   let batch: Page[] = [];
-  let lines = 0;
-  let characters = 0;
-  let damaged = false;
-  for (let number = 1; number <= pdf.numPages; number++) {
-    const page = await readPage(pdf, number).catch((error): Page => {
-      if (error instanceof Refusal) throw error;
-      damaged = true;
-      return { height: 0, lines: [] };
-    });
-    for (const line of page.lines) characters += line.text.length;
+  let [lines, characters, damaged] = [0, 0, false];
+  for await (const page of eachPage(pdf)) {
+    damaged ||= !page;
+    batch.push(page ?? { height: 0, lines: [] });
+    for (const line of page?.lines ?? []) {
+      lines++;
+      characters += line.text.length;
+    }
     if (characters > MAX_CHARACTERS) throw new Refusal(TOO_MUCH_TEXT);
-    batch.push(page);
-    lines += page.lines.length;
-    if (lines >= BATCH_LINES || batch.length === BATCH_PAGES || number === pdf.numPages) {
+    if (lines >= BATCH_LINES || batch.length === BATCH_PAGES) {
       await takePages(batch);
-      batch = [];
-      lines = 0;
+      [batch, lines] = [[], 0];
     }
   }
   if (damaged && characters === 0) throw new Refusal(DAMAGED);
+  await takePages(batch);
 }
 
 /** Drives pdfjs on the calling thread: a phone's web view, a browser's worker, or Node. */

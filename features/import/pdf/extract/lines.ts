@@ -12,7 +12,7 @@ const CELL_GAP = 1.8;
 const MARKER = /^(?:[[(]?\d{1,3}[\])]?|[*∗†‡§¶‖]{1,3}|[,–-] ?)+$/;
 /** What a note marker follows, where an exponent follows a symbol, a unit or a number. */
 const BEFORE_MARKER =
-  /(?:(?:\p{L}{3}|\d{4}|[%\u2e80-\u9fff])[\p{Pe}\p{Pf}"']*|[.,;:!?…。、，][\p{Pe}\p{Pf}"']*|[”’»」』]) ?$/u;
+  /(?:(?:\p{L}{3}|\d{3}|[%\u2e80-\u9fff])[\p{Pe}\p{Pf}"']*|[.,;:!?…。、，][\p{Pe}\p{Pf}"']*|[”’»」』]) ?$/u;
 const FIGURE = /^[-−+$€£]?\d[\d.,]*%?$/;
 const FUNCTION_NAME = /\b(?:sin|cos|tan|log|sec)$/;
 

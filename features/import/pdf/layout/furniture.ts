@@ -66,7 +66,7 @@ function echoes(a: Candidate, b: Candidate, bodySize: number): boolean {
   const sharesNumbering = a.offsets.some((offset) => b.offsets.includes(offset));
   // A number alone may be a chapter's or a formula's, unless it counts the pages.
   if (a.words === "") return sharesNumbering || (b.words === "" && /^[ivxl]+$/.test(line.text));
-  return a.words === b.words || (sharesNumbering && (line.gapped || !endsSentence(line)));
+  return (a.words === b.words || sharesNumbering) && (line.gapped || !endsSentence(line));
 }
 
 function isLonePageNumber({ line, depth }: Candidate, page: Page, bodySize: number): boolean {
@@ -91,7 +91,8 @@ async function dropAlong(
   }
 
   const echoesNeeded = pages.length > 5 ? 2 : 1;
-  const isText = ({ line }: Candidate): boolean => startsWithMarker(line) || hasLeader(line);
+  const isText = ({ line }: Candidate, page: Page): boolean =>
+    startsWithMarker(line) || hasLeader(line) || (page.lines.length <= 2 && endsSentence(line));
   const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${line.size}`;
   const slots = new Tally<string>();
   const numbering = new Tally<number>();
@@ -101,7 +102,7 @@ async function dropAlong(
       const echoing = nearby.filter(
         (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
       );
-      candidate.recurs = echoing.length >= echoesNeeded && !isText(candidate);
+      candidate.recurs = echoing.length >= echoesNeeded && !isText(candidate, pages[index]);
       if (!candidate.recurs || !candidate.apart) continue;
       slots.add(slotOf(candidate));
       for (const offset of candidate.offsets) numbering.add(offset);

@@ -16,7 +16,7 @@ const MAX_PLAIN_LENGTH = 100;
 /** A page with this much text sets its own standard, as a preface in larger type does. */
 const FULL_PAGE = 600;
 
-const SECTION_NUMBER = /^[1-9]\d?(?:\.\d\d?)* \p{Lu}\p{Ll}+(?: \p{L}+){0,6}$/u;
+const SECTION_NUMBER = /^(?:[1-9]\d?(?:\.\d\d?)*|[IVX]+\.) \p{Lu}\p{L}+(?:[ -]\p{L}+){0,6}$/u;
 
 const wordsOf = (passage: Passage): string => passage.lines.map((line) => line.text).join(" ");
 const isCapitals = (text: string): boolean => /\p{Lu}{3}/u.test(text) && !/\p{Ll}/u.test(text);
@@ -27,7 +27,7 @@ function isWords(text: string): boolean {
   return (
     /\p{L}{3}|\p{Lo}/u.test(text) &&
     letters > 0.4 * text.length &&
-    !/[=(){};<>].*[=(){};<>].*[=(){};<>]|=|^[>$#%]/.test(text)
+    !/[=\\{}]|\w\(|^[>$#%]/.test(text)
   );
 }
 
@@ -43,7 +43,8 @@ function isPlainHeading(passage: Passage, next: Passage, text: Type): boolean {
   const capitals = isCapitals(words);
   const isClause = /[,;:，、]$/.test(words) || (endsSentence(lastLine(passage)) && !capitals);
   if (isClause || line.gapped || (words.length > MAX_PLAIN_LENGTH && !capitals)) return false;
-  if (passage.size < (capitals ? 0.8 : 0.94) * text.size) return false;
+  if (passage.size < (capitals || SECTION_NUMBER.test(words) ? 0.8 : 0.94) * text.size)
+    return false;
   const ownFont = passage.lines.every(({ font }) => font !== text.font && font !== nextLine.font);
   const isLabelled =
     (chapterLabel(words) !== "" || SECTION_NUMBER.test(words)) &&

@@ -63,7 +63,7 @@ function joinOf(line: SetLine, after: string, words: Vocabulary): Join {
   const [last, first] = [text.at(-1)!, after[0]];
   if (isUnspaced(last) || isUnspaced(first)) return "close";
   const end = text.slice(-200);
-  if (/[/_=.:-]/.test(last) && ADDRESS.test(end) && /^[a-z\d/]\S*[/.]\w/.test(after))
+  if (/[/_=.:-]/.test(last) && ADDRESS.test(end) && /^[a-z\d/]\S*[/.]\w|^\w+\/|^\d{5}/.test(after))
     return "close";
   if (endsInBrokenWord(line)) return joinAtHyphen(text.slice(0, -1), after, words);
   if (/\S[-‐–—/]$/.test(text.slice(-2)) || /^—\S/.test(after)) return "close";
@@ -87,7 +87,7 @@ export class BlockText {
       this.length--;
     }
     if (hasLeader(line)) {
-      this.append(line.text.replace(LEADER, " … "));
+      this.append(line.text.replace(LEADER, " … ").trimStart());
     } else {
       for (const [start, end] of line.markers) {
         this.markers.push([this.length + start, this.length + end]);

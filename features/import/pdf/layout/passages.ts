@@ -51,7 +51,8 @@ function startsParagraph(
   if (startsWithEnumerator(line)) {
     // After a full line it may as well be a citation's number or a dash.
     const inList = shifts || startsWithEnumerator(open[0]) || above.text.endsWith(":");
-    if (!full || (inList && (ended || /;(?: and| or)?$/.test(above.text)))) return true;
+    const hangs = startsWithEnumerator(open[0]) && above.left - line.left > 0.6 * line.size;
+    if (!full || hangs || (inList && (ended || /;(?: and| or)?$/.test(above.text)))) return true;
   }
   if (!ended && (startsLowerCase(line) || (isCaseless(line) && line.font === above.font)))
     return !full && isStub(above) && !above.text.endsWith(",");
