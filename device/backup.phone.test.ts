@@ -25,7 +25,8 @@ jest.mock("expo-file-system", () => ({
 
 // The library's own JavaScript runs, over a native half that marks only what exists.
 jest.mock("react-native-blob-util/utils/nativeModule", () => {
-  if (require("react-native").Platform.OS !== "ios") throw new Error("Not linked on Android.");
+  if (jest.requireActual("react-native").Platform.OS !== "ios")
+    throw new Error("Not linked on Android.");
   const native = {
     fetchBlob() {},
     fetchBlobForm() {},

@@ -10,14 +10,15 @@ function launch() {
   jest.resetModules();
   const listeners = [];
   jest
-    .spyOn(require("react-native").AppState, "addEventListener")
+    .spyOn(jest.requireActual("react-native").AppState, "addEventListener")
     .mockImplementation((_, listener) => listeners.push(listener));
   const settle = () => new Promise(setImmediate);
   return {
-    reload: require("expo").reloadAppAsync,
-    loseEngine: () => require("expo-speech").getAvailableVoicesAsync.mockRejectedValue(new Error()),
+    reload: jest.requireMock("expo").reloadAppAsync,
+    loseEngine: () =>
+      jest.requireMock("expo-speech").getAvailableVoicesAsync.mockRejectedValue(new Error()),
     async mount() {
-      require("./engineRecovery").recoverSpeechEngine();
+      jest.requireActual("./engineRecovery").recoverSpeechEngine();
       await settle();
     },
     async comeBack() {

@@ -4,7 +4,7 @@ import { createAudioSession } from "./audioSession";
 import { SILENCE_SECONDS } from "./silence";
 import { installNativeAudio } from "./testing/expoAudio";
 
-jest.mock("expo-audio", () => require("./testing/expoAudio"));
+jest.mock("expo-audio", () => jest.requireActual("./testing/expoAudio"));
 jest.mock("expo-speech", () => ({ stop: async () => {} }));
 
 const BOOK = { title: "Tides", author: "A. Shore", chapterTitle: "Ebb", coverUri: "file:///c.jpg" };

@@ -1,4 +1,4 @@
-// For `jest.mock("expo-audio", () => require("./testing/expoAudio"))`.
+// For `jest.mock("expo-audio", () => jest.requireActual("./testing/expoAudio"))`.
 import { Platform } from "react-native";
 
 import { AndroidAudio } from "./androidAudio";
