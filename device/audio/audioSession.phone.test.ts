@@ -142,6 +142,18 @@ test("late news of our own pause or play is not taken for a press", async () => 
   expect([events, phone.isPlaying]).toEqual([[], false]);
 });
 
+test("a call that is over before JavaScript hears of it still pauses", async () => {
+  const { phone, events, pass } = await playing();
+  const deliver = phone.holdEventsBack();
+  await pass(3000);
+  phone.callBegins();
+  phone.callEnds();
+  await pass(2000);
+  deliver();
+  await pass(2000);
+  expect([events, phone.isPlaying]).toEqual([["pause"], false]);
+});
+
 test("a release answers the holds that were waiting, and the track never starts", async () => {
   const { phone, session, pass } = setUp();
   const holds = [session.hold(), session.hold()];

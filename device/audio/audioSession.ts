@@ -5,7 +5,7 @@ import type { AudioSession, NowPlaying, SessionEvent } from "@/features/narratio
 import { Emitter } from "@/features/narration/emitter";
 
 import { createFocus } from "./focus";
-import { createSilentPlaylist, type Skip } from "./silentPlaylist";
+import { createSilentPlaylist, type News } from "./silentPlaylist";
 
 type State =
   | { kind: "released" }
@@ -41,8 +41,8 @@ export function createAudioSession(): AudioSession {
 
   function release(): void {
     if (state.kind === "released") return;
-    playlist().pause();
     settle({ kind: "released" });
+    playlist().pause();
   }
 
   /** A call looks like any other pause from outside, so each is kept from resuming by itself. */
@@ -98,9 +98,11 @@ export function createAudioSession(): AudioSession {
     stayPaused();
   }
 
-  function onStatus(skip: Skip | null): void {
-    follow();
-    if (skip) events.emit(skip);
+  function onStatus(news: News): void {
+    // If JavaScript slept through a whole call, the playlist has already started again.
+    if (news === "stopped" && state.kind === "held") onPaused();
+    else follow();
+    if (news === "next" || news === "previous") events.emit(news);
     else if (state.kind === "held") events.emit("heartbeat");
   }
 

@@ -10,8 +10,10 @@ import type { NowPlaying } from "@/features/narration/audioSession";
 import { lockScreenText } from "./lockScreenText";
 import { SILENCE_SECONDS } from "./silence";
 
-export type Skip = "next" | "previous";
-export type Motion = "playing" | "paused" | "loading";
+type Skip = "next" | "previous";
+/** What a status shows that someone else did to the playlist. */
+export type News = Skip | "stopped" | null;
+type Motion = "playing" | "paused" | "loading";
 
 export interface SilentPlaylist {
   /** Asks the native player, since a status event may be older than our last play or pause. */
@@ -40,26 +42,31 @@ const CONTROLS: AudioLockScreenOptions = {
  * Speech has no lock-screen controls, and expo-audio sends no remote command to JavaScript. So the
  * controls act on this playlist, and each press is read back from what it did to the playlist.
  */
-export function createSilentPlaylist(onStatus: (skip: Skip | null) => void): SilentPlaylist {
+export function createSilentPlaylist(onStatus: (news: News) => void): SilentPlaylist {
   const playlist = createAudioPlaylist({
     sources: Array(TRACKS).fill(require("@/assets/audio/silence.mp3")),
     loop: "all",
     updateInterval: 1000,
   });
   let last: Place = { currentIndex: 0, currentTime: 0 };
+  let ownPauseAt = 0;
   let shown = false;
 
   playlist.addListener("playlistStatusUpdate", (status) => {
-    const skip = skipBetween(last, status);
+    const news =
+      skipBetween(last, status) ?? (isOthersPause(status, ownPauseAt) ? "stopped" : null);
     last = status;
     if (playlist.currentTime > REWIND_AFTER_SECONDS) void playlist.seekTo(REWIND_TO_SECONDS);
-    onStatus(skip);
+    onStatus(news);
   });
 
   return {
     motion: () => motionOf(playlist.currentStatus),
     play: () => playlist.play(),
-    pause: () => playlist.pause(),
+    pause() {
+      playlist.pause();
+      ownPauseAt = playlist.currentTime;
+    },
     show(book) {
       if (!book) {
         playlist.clearLockScreenControls();
@@ -93,6 +100,12 @@ function skipBetween(before: Place, after: Place): Skip | null {
   // A track runs out only if JavaScript was stalled when it was due to be rewound.
   if (before.currentTime > SILENCE_SECONDS - 2) return null;
   return step === 1 ? "next" : "previous";
+}
+
+/** Our own pause, a rewind and a skip also report a standstill, each at a time that we know. */
+function isOthersPause(status: AudioPlaylistStatus, ownPauseAt: number): boolean {
+  const isElsewhere = (time: number): boolean => Math.abs(status.currentTime - time) > 0.5;
+  return motionOf(status) === "paused" && [ownPauseAt, REWIND_TO_SECONDS, 0].every(isElsewhere);
 }
 
 function motionOf({ playing, isBuffering, isLoaded }: AudioPlaylistStatus): Motion {
