@@ -25,6 +25,7 @@ export class BookSearch {
   private readonly searchables = new Map<number, Promise<SearchableChapter>>();
   /** Folding is kept for later searches, so cancelling one search does not stop it. */
   private readonly sharedPacer: Pacer;
+  private warming: Promise<void> | null = null;
 
   constructor(
     private readonly chapters: Chapter[],
@@ -47,15 +48,24 @@ export class BookSearch {
       hits = await this.findPhrase(new Phrase(words.spell()), pacer);
     }
     if (signal?.aborted) throw new CancelledError();
+    // The next search, perhaps for a passage, then finds the rest of the work done.
+    void this.giveWay().then(() => this.warmUp());
     return hits;
   }
 
   /** Does a first search's work ahead of it. Never rejects: `find` reports what cannot be read. */
-  async warmUp(): Promise<void> {
+  warmUp(): Promise<void> {
+    return (this.warming ??= this.prepareAll());
+  }
+
+  private async prepareAll(): Promise<void> {
     try {
       for (const { index } of this.chapters) await this.searchable(index);
+      // A search that ran beside this has its results by now, and they should be drawn first.
+      await this.sharedPacer.rest();
+      for (const { index } of this.chapters) await (await this.searchable(index)).readWords();
     } catch {
-      return;
+      this.warming = null;
     }
   }
 
@@ -65,7 +75,7 @@ export class BookSearch {
       if (hits.length === MAX_RESULTS) break;
       if (pacer.due) await pacer.rest();
       const chapter = await this.searchable(index);
-      const found = await phrase.findIn(chapter.words.text, MAX_RESULTS - hits.length, pacer);
+      const found = await phrase.findIn(chapter.foldedText, MAX_RESULTS - hits.length, pacer);
       for (const stretch of found) {
         hits.push({ ...chapter.excerpt(stretch), chapterIndex: index, score: null });
       }
@@ -77,7 +87,7 @@ export class BookSearch {
     let best: (Stretch & Fit & { chapter: SearchableChapter; index: number })[] = [];
     for (const { index } of this.chapters) {
       const chapter = await this.searchable(index);
-      const found = await passage.findIn(chapter.words, MAX_RESULTS, pacer);
+      const found = await passage.findIn(await chapter.readWords(), MAX_RESULTS, pacer);
       if (found.length === 0) continue;
       best = [...best, ...found.map((place) => ({ ...place, chapter, index }))]
         .sort((a, b) => byBestFit(a, b) || a.index - b.index || a.start - b.start)

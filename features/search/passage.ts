@@ -45,7 +45,7 @@ export class Passage {
 
   constructor({ hashes }: Words) {
     this.length = hashes.length;
-    this.ids = Array.from(hashes, (hash) => {
+    this.ids = hashes.map((hash) => {
       const id = this.idByHash.get(hash) ?? this.countById.push(0) - 1;
       this.idByHash.set(hash, id);
       this.mayHave[hash & LOW_BITS] = 1;
@@ -78,7 +78,7 @@ export class Passage {
   }
 
   /** Takes in the words from `from` to `to`, and gives each window on the way that fits. */
-  private slide(slider: Slider, hashes: Int32Array, from: number, to: number): Window[] {
+  private slide(slider: Slider, hashes: number[], from: number, to: number): Window[] {
     const { length, idByHash, mayHave } = this;
     const { ids, missing } = slider;
     const needed = Math.ceil((length * MIN_OVERLAP_PERCENT) / 100);

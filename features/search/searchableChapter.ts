@@ -38,10 +38,12 @@ function hideMarkers({ text, charStart, silent }: ChapterText): string {
 
 /** One chapter's folded text, and the way from a place in it to what the reader sees. */
 export class SearchableChapter {
+  private words: Promise<Words> | null = null;
+
   private constructor(
     private readonly original: ChapterText,
     private readonly folded: FoldedText,
-    readonly words: Words,
+    private readonly pacer: Pacer,
   ) {}
 
   static async of(original: ChapterText, pacer: Pacer): Promise<SearchableChapter> {
@@ -55,7 +57,16 @@ export class SearchableChapter {
       folded.append(text.slice(from, to));
       from = to;
     }
-    return new SearchableChapter(original, folded, await Words.of(folded.text, pacer));
+    return new SearchableChapter(original, folded, pacer);
+  }
+
+  get foldedText(): string {
+    return this.folded.text;
+  }
+
+  /** Only passages need these, so a search for a word does not wait for them. */
+  readWords(): Promise<Words> {
+    return (this.words ??= Words.of(this.foldedText, this.pacer));
   }
 
   excerpt(stretch: Stretch): Excerpt {

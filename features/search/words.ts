@@ -18,25 +18,22 @@ const endsWord = (code: number): boolean => code === SPACE || standsAlone(code);
 
 /** The words of a folded text as numbers, which a window can slide over quickly. */
 export class Words {
-  private constructor(
-    readonly text: string,
-    /** 30 bits of each word's FNV-1a hash, which engines still hold as a small integer. */
-    readonly hashes: Int32Array,
-    private readonly starts: Int32Array,
-  ) {}
+  /** 30 bits of each word's FNV-1a hash, which engines still hold as a small integer. */
+  readonly hashes: number[] = [];
+  private readonly starts: number[] = [];
+
+  private constructor(private readonly text: string) {}
 
   static async of(text: string, pacer: Pacer): Promise<Words> {
-    const hashes = new Int32Array(text.length);
-    const starts = new Int32Array(text.length);
-    let count = 0;
+    const words = new Words(text);
     for (let from = 0; from < text.length;) {
+      if (pacer.due) await pacer.rest();
       let to = Math.min(from + CHARACTERS_PER_STEP, text.length);
       while (to < text.length && !endsWord(text.charCodeAt(to - 1))) to++;
-      count = readWords(text, from, to, hashes, starts, count);
+      words.read(from, to);
       from = to;
-      if (pacer.due) await pacer.rest();
     }
-    return new Words(text, hashes.slice(0, count), starts.slice(0, count));
+    return words;
   }
 
   stretchOf(index: number): Stretch {
@@ -46,37 +43,32 @@ export class Words {
   }
 
   spell(): string[] {
-    return Array.from(this.starts, (start, index) =>
-      this.text.slice(start, this.stretchOf(index).end),
-    );
+    return this.starts.map((start, index) => this.text.slice(start, this.stretchOf(index).end));
   }
-}
 
-/** Adds the words between `from` and `to` after the first `count`, and gives the new count. */
-function readWords(
-  text: string,
-  from: number,
-  to: number,
-  hashes: Int32Array,
-  starts: Int32Array,
-  count: number,
-): number {
-  let hash = 0;
-  let isInWord = false;
-  for (let at = from; at < to; at++) {
-    const code = text.charCodeAt(at);
-    if (code === SPACE) {
-      isInWord = false;
-      continue;
+  private read(from: number, to: number): void {
+    const { text, hashes, starts } = this;
+    let hash = 0;
+    let isInWord = false;
+    // One step past the end, as a space, closes the last word.
+    for (let at = from; at <= to; at++) {
+      const code = at < to ? text.charCodeAt(at) : SPACE;
+      const isAlone = code > 127 && standsAlone(code);
+      if (code === SPACE || isAlone) {
+        if (isInWord) hashes.push(hash >>> 2);
+        isInWord = false;
+        if (isAlone) {
+          starts.push(at);
+          hashes.push(code);
+        }
+        continue;
+      }
+      if (!isInWord) {
+        starts.push(at);
+        hash = 0x811c9dc5 | 0;
+        isInWord = true;
+      }
+      hash = Math.imul(hash ^ code, 0x01000193);
     }
-    const isAlone = code > 127 && standsAlone(code);
-    if (!isInWord || isAlone) {
-      starts[count++] = at;
-      hash = 0x811c9dc5 | 0;
-    }
-    isInWord = !isAlone;
-    hash = Math.imul(hash ^ code, 0x01000193);
-    hashes[count - 1] = hash >>> 2;
   }
-  return count;
 }
