@@ -127,6 +127,7 @@ test("rewinding the track is no press, and neither is a track that ran out", asy
 
 test("late news of our own pause or play is not taken for a press", async () => {
   const { phone, session, events, pass, hold } = await playing();
+  await pass(3000);
   let deliver = phone.holdEventsBack();
   session.release();
   expect(await hold()).toBe(true);
