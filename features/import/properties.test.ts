@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { Parser } from "htmlparser2";
 import { makeLibrary, readBodies } from "./testing/importBytes";
 import { makeEpub } from "./testing/makeEpub";
@@ -54,12 +54,21 @@ function expectSound({ chapters, totalChars }) {
 
 test("whatever the markup, no letter is lost and the slices are safe and spell the text", () =>
   fc.assert(
-    fc.asyncProperty(soup, async ({ body, text }) => {
-      const book = await readBodies(body, { cover: true });
-      const letters = (words) => words.replace(/[\s\0\u00ad]/g, "");
-      expect(letters(book.text)).toBe(letters(text));
-      expectSound(book);
-    }),
+    fc.asyncProperty(
+      fc.array(soup, { minLength: 1, maxLength: 2 }),
+      fc.boolean(),
+      async (pages, hasContents) => {
+        const files = hasContents ? {} : { "OPS/nav.xhtml": null };
+        const book = await readBodies(
+          pages.map(({ body }) => body),
+          { cover: true, files },
+        );
+        const text = pages.map((page) => page.text).join("");
+        const letters = (words) => words.replace(/[\s\0\u00ad]/g, "");
+        expect(letters(book.text)).toBe(letters(text));
+        expectSound(book);
+      },
+    ),
     SEEDED,
   ));
 

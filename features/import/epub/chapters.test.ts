@@ -64,11 +64,15 @@ test("an EPUB 2 contents file is followed", async () => {
 
 test("without contents, recurring headings start chapters", async () => {
   const bodies = [
-    "<h2>A</h2><p>a</p><h3>x</h3><p>y</p><h2>B</h2><p>b</p>",
+    "<h1>Book</h1><h2>A</h2><p>a</p><h3>x</h3><p>y</p><h2>B</h2><p>b</p>",
     "<p>more</p>",
     "<h2>C</h2>c",
   ];
-  expect(await chaptersOf(bodies, NO_CONTENTS)).toEqual(["A: A a x y", "B: B b more", "C: C c"]);
+  expect(await chaptersOf(bodies, NO_CONTENTS)).toEqual([
+    "A: Book A a x y",
+    "B: B b more",
+    "C: C c",
+  ]);
 });
 
 test("without headings either, each file is a chapter named by its first words", async () => {

@@ -115,13 +115,18 @@ function followHeadings({ blocks, documentStarts }: Flow): Start[] {
   for (const { start, first, end } of documents) {
     if (blocks[first].headingLevel || !areHeadingsTheRule)
       starts.push({ block: start, title: null });
-    let previous = blocks[first];
+    // The level of the heading that began the chapter, until its body text starts.
+    let openedBy = blocks[first].headingLevel;
     for (let index = first + 1; index < end; index++) {
       const { headingLevel, text } = blocks[index];
-      if (headingLevel && headingLevel <= chapterLevel && !previous.headingLevel) {
-        starts.push({ block: index, title: null });
+      if (isBodyText(blocks[index])) {
+        openedBy = 0;
+      } else if (headingLevel && headingLevel <= chapterLevel) {
+        if (!openedBy) starts.push({ block: index, title: null });
+        // The heading above this one is the book's or a part's.
+        else if (openedBy < headingLevel) starts[starts.length - 1].title = toLabel(text);
+        openedBy = headingLevel;
       }
-      if (text) previous = blocks[index];
     }
   }
   return starts;

@@ -1,7 +1,6 @@
 import type { Pacer } from "@/features/pacer";
 import type { Block, CleanBook } from "../blocks";
 import { CANNOT_OPEN, ImportError, NO_TEXT } from "../errors";
-import { enforce } from "../limits";
 import type { Address, Archive } from "./archive";
 import { divideIntoChapters, type Flow, type PlacedEntry } from "./chapters";
 import { imageHtml } from "./elements";
@@ -9,8 +8,9 @@ import { isImage, readImage } from "./images";
 import { readMarkup } from "./markup";
 import type { Epub } from "./openEpub";
 import { Page, type Place } from "./page";
-import { PageCleaner, type BookContext } from "./pageCleaner";
+import { PageCleaner } from "./pageCleaner";
 import { settleQuietBlocks } from "./quietBlocks";
+import { References } from "./references";
 import { UnreadableEntryError, type ZipEntry } from "./zip";
 
 const DRM_FILES =
@@ -41,7 +41,7 @@ export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
     const hasPictures = references.firstPicture ?? spine.some(isImage);
     throw new ImportError(
       NO_TEXT,
-      hasPictures ? "Its pages are pictures." : "Its pages are empty.",
+      hasPictures ? "Its pages are pictures." : "Its pages have nothing to read aloud.",
     );
   }
 
@@ -69,48 +69,6 @@ export async function cleanEpub(epub: Epub, pacer: Pacer): Promise<CleanBook> {
   const chapters = divideIntoChapters(flow, contents, title);
   const cover = coverFile ? await readImage(archive, coverFile) : null;
   return { title, author, declaredLanguage, cover, chapters };
-}
-
-/** Follows the addresses in the book's documents, and remembers those that are used. */
-class References {
-  readonly documents: Map<ZipEntry, number>;
-  readonly links = new Map<string, Address>();
-  firstPicture: ZipEntry | undefined;
-  private readonly chapterStarts: Set<string>;
-  private elements = 0;
-
-  constructor(private readonly epub: Epub) {
-    this.documents = new Map(epub.spine.map((file, index) => [file, index]));
-    this.chapterStarts = new Set(epub.contents.map(({ address }) => this.nameOf(address)));
-  }
-
-  contextFor(file: ZipEntry): BookContext {
-    const { archive, styles } = this.epub;
-    return {
-      styles,
-      linkName: (href) => {
-        const address = archive.resolve(href, file.name);
-        if (!address || !this.documents.has(address.entry)) return undefined;
-        const name = this.nameOf(address);
-        this.links.set(name, address);
-        return name;
-      },
-      imageName: (href) => {
-        const picture = archive.resolve(href, file.name)?.entry;
-        if (!picture || !isImage(picture)) return undefined;
-        this.firstPicture ??= picture;
-        return picture.name;
-      },
-      startsChapter: (fragment) => this.chapterStarts.has(this.nameOf({ entry: file, fragment })),
-      countElement: () => enforce("elements", ++this.elements),
-    };
-  }
-
-  /** Spelled so that it comes through a browser's parser unchanged. */
-  private nameOf({ entry, fragment }: Address): string {
-    const spelled = fragment.replace(/[^\w.-]/g, (mark) => `%${mark.charCodeAt(0)};`);
-    return `${this.documents.get(entry)}#${spelled}`;
-  }
 }
 
 function picturePage(file: ZipEntry): Page {

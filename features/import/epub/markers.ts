@@ -5,7 +5,14 @@ import type { Attributes } from "./markup";
  * styling, so the element's text has to bear them out.
  */
 export type Role =
-  "marker" | "likelyMarker" | "likelyPageNumber" | "note" | "likelyNote" | "contents" | "verse";
+  | "marker"
+  | "likelyMarker"
+  | "likelyPageNumber"
+  | "note"
+  | "likelyNote"
+  | "contents"
+  | "verse"
+  | "stanza";
 
 const BY_TYPE: [RegExp, Role][] = [
   [/\b(?:noteref|pagebreak|backlink)\b/, "marker"],
@@ -23,7 +30,8 @@ const BY_CLASS: [RegExp, Role][] = [
     "likelyPageNumber",
   ],
   [/(?:^|\s)_?(?:id)?(?:foot[-_]?note|fnote)(?:s|[-_]?text|\d)?(?:\s|$)/i, "likelyNote"],
-  [/\b(?:verse|poem|poetry|stanza|linegroup)/i, "verse"],
+  [/\b(?:stanza|linegroup|strophe)/i, "stanza"],
+  [/\b(?:verse|poem|poetry)/i, "verse"],
 ];
 
 export function roleOf(tag: string, attributes: Attributes): Role | undefined {

@@ -108,7 +108,8 @@ function readingOrder(references: ListedElement[], items: Item[]): ZipEntry[] {
     ? listed
     : items.filter((item) => isDocument(item) && !hasWord(item.properties, "nav"));
   if (spine.length === 0) throw new ImportError(CANNOT_OPEN, "Its pages are missing.");
-  return [...new Set(spine.map(({ entry }) => entry))];
+  enforce("entries", spine.length);
+  return spine.map(({ entry }) => entry);
 }
 
 function labelsOf(elements: ListedElement[]): string[] {

@@ -23,6 +23,7 @@ const isLabelCell = ({ text, containers }: PageBlock): boolean =>
 
 /** Settles what is spoken where only the whole document shows it. */
 export function settleQuietBlocks(allBlocks: PageBlock[]): void {
+  if (!allBlocks.some(({ linkCount, isLikelyNote }) => linkCount || isLikelyNote)) return;
   const blocks = allBlocks.filter(({ text }) => text);
   const body = blocks.filter(({ headingLevel }) => !headingLevel);
 

@@ -51,7 +51,9 @@ export function surroundingsInside(
 ): Surroundings {
   const isRoot = tag === "html" || tag === "body";
   const direction = directionAttribute(attributes, look) || outer.direction;
-  const startsVerse = role === "verse" && !outer.isVerse && MAY_HOLD_VERSE.includes(tag);
+  // Inside a poem, "verse" is the class of each line.
+  const startsVerse =
+    (role === "stanza" || (role === "verse" && !outer.isVerse)) && MAY_HOLD_VERSE.includes(tag);
   const isQuiet = role === "note" || role === "likelyNote" || role === "contents";
 
   const container: Container = { tag, attributes: direction };

@@ -1,6 +1,7 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 
-const TAGS = `p div span a em b sup sub h1 h5 pre blockquote ul ol li dl dt dd table tbody tr td th
+const TAGS =
+  `p div span a em b sup sub h1 h2 h5 pre blockquote ul ol li dl dt dd table tbody tr td th
   caption figure aside section form button object video math font center ruby small q`.split(/\s+/);
 const VOID_TAGS = "br hr img input link meta base embed source".split(" ");
 const ATTRIBUTES = [
