@@ -90,6 +90,10 @@ for (const platform of PLATFORMS) {
       await expect(tinted).toHaveCSS("background-color", lightPalette.tint);
     }
 
+    // iOS may end a sleeping page's process. It comes back with the props that it first had.
+    await page.reload();
+    await expect(tinted).toHaveText(SENTENCES[2]);
+
     await page.getByText(SENTENCES[0]).tap();
     await expect.poll(() => taps).toEqual([chapter.spanOf(0).charStart]);
     expect(view.faults).toEqual([]);
