@@ -36,19 +36,21 @@ function bundledData(readCMap: ReadCMap): object {
   };
 }
 
-/** Opens the file for `work`, and frees it afterwards. A failed read rejects with its own error. */
-export async function withDocument<T>(
+/**
+ * Opens the file for `work`. A failed read rejects with its own error. Nothing is closed afterwards:
+ * pdfjs holds only memory, which goes with its worker or web view.
+ */
+export function withDocument<T>(
   source: ByteSource,
   readCMap: ReadCMap,
   work: (opening: Promise<PDFDocumentProxy>) => Promise<T>,
 ): Promise<T> {
   // pdfjs cannot be told that a range failed, and would wait for it for ever.
   const failedRead = Promise.withResolvers<never>();
-  let closed = false;
   const range = new PDFDataRangeTransport(source.size, null);
   range.requestDataRange = (begin, end) => {
     readInRanges(source, begin, end)
-      .then((bytes) => closed || range.onDataRange(begin, bytes))
+      .then((bytes) => range.onDataRange(begin, bytes))
       .catch(failedRead.reject);
   };
   const task = getDocument({
@@ -63,11 +65,5 @@ export async function withDocument<T>(
     isOffscreenCanvasSupported: false,
     verbosity: VerbosityLevel.ERRORS,
   });
-  try {
-    return await Promise.race([work(task.promise), failedRead.promise]);
-  } finally {
-    closed = true;
-    // Not awaited: after a failed read, pdfjs never finishes the page that it is on.
-    task.destroy().catch(() => {});
-  }
+  return Promise.race([work(task.promise), failedRead.promise]);
 }

@@ -30,7 +30,8 @@ export function withFormulasJoined(rows: Row[]): Row[] {
     if (
       open &&
       (isPart || open.endsInPart) &&
-      Math.abs(first.baseline - open.last.baseline) < (stacks ? 2.6 : 1.7) * em &&
+      Math.abs(first.baseline - open.last.baseline) <
+        (stacks ? 2.6 : first.size < 0.8 * em ? 1 : 1.7) * em &&
       left < open.right + 1.2 * em &&
       left > (stacks ? open.left - 2 * em : open.right - 0.6 * em)
     ) {

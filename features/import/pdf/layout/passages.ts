@@ -37,7 +37,7 @@ function startsParagraph(
   margin: number,
   largerThanText: boolean,
 ): boolean {
-  const [above, aboveIsFirst] = [open.at(-1)!, open.length === 1];
+  const [above, aboveIsFirst] = [open.at(-1)!, open.length === 1 && !startsLowerCase(open[0])];
   if (startsWithBullet(line) || startsWithMarker(line) || hasLeader(above)) return true;
   if (endsInBrokenWord(above)) return false;
   if (chapterLabel(above.text) === above.text && aboveIsFirst) return true;

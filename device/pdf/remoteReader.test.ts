@@ -1,0 +1,65 @@
+import { CANNOT_OPEN } from "@/features/import/errors";
+import { CancelledError, Pacer } from "@/features/pacer";
+import { createRemoteReader, STOPPED } from "./remoteReader";
+
+const FACTS = { title: "Tides", author: "", language: "", outline: [] };
+const LINE = { text: "It was late.", markers: [], left: 72, right: 130, baseline: 300, size: 10 };
+
+function startReading(read = async () => new Uint8Array(1)) {
+  const remote = { job: null, asleep: false, stop: jest.fn() };
+  const cancel = new AbortController();
+  const readPdf = createRemoteReader({
+    start: (job) => ((remote.job = job), remote.stop),
+    mayBeAsleep: () => remote.asleep,
+  });
+  const outcome = readPdf({ size: 1, read }, new Pacer(async () => {}, cancel.signal));
+  return { remote, cancel, outcome: outcome.catch((error) => error) };
+}
+
+beforeEach(() => jest.useFakeTimers());
+afterEach(() => {
+  expect(jest.getTimerCount()).toBe(0);
+  jest.useRealTimers();
+});
+
+test("pages become a book, and the remote is stopped", async () => {
+  const { remote, outcome } = startReading();
+  await remote.job.takePages([{ height: 792, lines: [LINE] }]);
+  remote.job.finish({ facts: FACTS });
+  expect(await outcome).toMatchObject({
+    title: "Tides",
+    chapters: [{ blocks: [{ text: "It was late." }] }],
+  });
+  expect(remote.stop).toHaveBeenCalledTimes(1);
+});
+
+test("a remote that falls silent is given up, but not while it works or may be asleep", async () => {
+  const { remote, outcome } = startReading();
+  for (let n = 0; n < 3; n++) {
+    await jest.advanceTimersByTimeAsync(50_000);
+    await remote.job.read(0, 1);
+  }
+  remote.asleep = true;
+  await jest.advanceTimersByTimeAsync(120_000);
+  expect(remote.stop).not.toHaveBeenCalled();
+
+  remote.asleep = false;
+  await jest.advanceTimersByTimeAsync(60_000);
+  expect(await outcome).toMatchObject({ message: CANNOT_OPEN, reason: STOPPED.refusal });
+  expect(remote.stop).toHaveBeenCalledTimes(1);
+});
+
+test("cancelling does not wait for a busy remote", async () => {
+  const { remote, cancel, outcome } = startReading();
+  cancel.abort();
+  await jest.advanceTimersByTimeAsync(100);
+  expect(await outcome).toBeInstanceOf(CancelledError);
+  expect(remote.stop).toHaveBeenCalledTimes(1);
+});
+
+test("a failed read ends the job with its own error", async () => {
+  const failure = new Error("The disk is gone");
+  const { remote, outcome } = startReading(() => Promise.reject(failure));
+  void remote.job.read(0, 1);
+  expect(await outcome).toBe(failure);
+});

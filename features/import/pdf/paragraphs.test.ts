@@ -1,0 +1,151 @@
+import fc from "fast-check";
+import chunk from "lodash-es/chunk";
+import { column, wrap } from "./testing/drawPdf";
+import { blocksOf, prose } from "./testing/readDrawing";
+
+const [A, B, C] = [prose(1), prose(2), prose(3)];
+const LONG =
+  "When the water fell the pilot walked out over the mud with a lantern and a long pole " +
+  "and marked each turn of the channel with a willow branch so that the barges might " +
+  "follow him up to the town on the next tide without touching either bank at all.";
+
+describe("paragraphs", () => {
+  test("start at an indent", async () => {
+    const lines = [A, B, C].flatMap((text) => wrap(`   ${text}`));
+    expect(await blocksOf(column(lines))).toEqual([A, B, C]);
+  });
+
+  test("start after a gap", async () => {
+    expect(await blocksOf(column([...wrap(A), "", ...wrap(B)]))).toEqual([A, B]);
+  });
+
+  test("hold together when double spaced", async () => {
+    const lines = [LONG, A].flatMap((text) => wrap(`   ${text}`)).flatMap((line) => [line, ""]);
+    expect(await blocksOf(column(lines))).toEqual([LONG, A]);
+  });
+
+  test("leave the items of a list and lines of verse apart", async () => {
+    const short = ["• oars", "• a lamp", "1. Cast off.", "2. Row.", "Grey water,", "Grey sky"];
+    expect(await blocksOf(column([...wrap(LONG), "", ...short]))).toEqual([LONG, ...short]);
+  });
+
+  test("take a drop cap into their first word, wherever it was drawn", async () => {
+    const lines = wrap(LONG.slice(1)).map((line, i) => (i < 3 ? `    ${line}` : line));
+    const cap = { text: "W", x: 72, y: 124, size: 39 };
+    expect(await blocksOf([...column(lines), cap])).toEqual([LONG]);
+  });
+
+  test("keep a fraction in its sentence", async () => {
+    const page = [
+      { text: "The depth grows as", x: 72, y: 100 },
+      { text: "2v", x: 167, y: 93 },
+      { text: "3c", x: 167, y: 107 },
+      { text: "with each mile.", x: 182, y: 100 },
+    ];
+    expect(await blocksOf(page)).toEqual(["The depth grows as 2v 3c with each mile."]);
+  });
+});
+
+describe("a sentence goes on", () => {
+  const lines = wrap(LONG);
+  const [start, end] = [lines.slice(0, 3), lines.slice(3)];
+
+  test("across a page", async () => {
+    expect(await blocksOf(column(start, { y: 690 }), column(end))).toEqual([LONG]);
+  });
+
+  test("across a page that ends in an abbreviation", async () => {
+    const first = [...start, "and there he waited a long while for Mr."];
+    const [block, ...rest] = await blocksOf(column(first), column(["Hale, who never came."]));
+    expect([block.slice(-29), rest]).toEqual(["for Mr. Hale, who never came.", []]);
+  });
+
+  const [left, right] = [column(start), column(end, { x: 320 })];
+  test.each([
+    ["in order", [...left, ...right]],
+    ["right column first", [...right, ...left]],
+  ])("across columns drawn %s", async (_, page) => {
+    expect(await blocksOf(page)).toEqual([LONG]);
+  });
+
+  test("across columns drawn a row at a time", async () => {
+    const text = `${LONG} ${prose(4, 6)}`;
+    const [first, second] = chunk(wrap(text), Math.ceil(wrap(text).length / 2));
+    const page = [...column(first), ...column(second, { x: 320 })].sort((a, b) => a.y - b.y);
+    expect(await blocksOf(page)).toEqual([text]);
+  });
+
+  test("past a heading that is stored inside it", async () => {
+    const heading = { text: "Later Voyages", x: 72, y: 200, size: 14 };
+    const page = [...left, heading, ...right, ...column(wrap(prose(5, 6), 90), { y: 214 })];
+    expect(await blocksOf(page)).toEqual([LONG, "heading2: Later Voyages", prose(5, 6)]);
+  });
+
+  test("past a table and its caption", async () => {
+    const row = (name, depth, y) => [
+      { text: name, x: 90, y },
+      { text: depth, x: 220, y },
+    ];
+    const table = [...row("upper reach", "12", 100), ...row("lower reach", "30", 112)];
+    const caption = { text: "Table 1: Depths.", x: 90, y: 136 };
+    expect(await blocksOf(column(start), [...table, caption, ...column(end, { y: 170 })])).toEqual([
+      LONG,
+      "upper reach 12",
+      "lower reach 30",
+      "note: Table 1: Depths.",
+    ]);
+  });
+
+  test("but never past a formula, which stays where it stands", async () => {
+    const next = [{ text: "d = 2w + h", x: 150, y: 100 }, ...column(end, { y: 130 })];
+    const text = (await blocksOf(column(start), next)).join(" ");
+    expect(text).toBe([...start, "d = 2w + h", ...end].join(" "));
+  });
+});
+
+describe("a hyphen at a line's end", () => {
+  const joined = async (head, tail, elsewhere = "") => {
+    const lines = [`They spoke for an hour of the ${head}`, `${tail} and then went home.`];
+    const [block] = await blocksOf(column([...lines, "", `So ${elsewhere} it was.`]));
+    return block.slice(30, -20);
+  };
+
+  test.each([
+    ["navi-", "gation", "", "navigation"],
+    ["Anglo-", "Saxon", "", "Anglo-Saxon"],
+    ["mid-", "1850s", "", "mid-1850s"],
+    ["self-", "reliance", "", "self-reliance"],
+    ["pre-", "and post-war", "", "pre- and post-war"],
+    ["co-", "ordinates", "the co-ordinates", "co-ordinates"],
+    ["co-", "ordinates", "the coordinates", "coordinates"],
+    ["river-", "bank", "a river has a bank", "river-bank"],
+    ["there-", "fore", "there in the fore", "therefore"],
+    ["out-of-the-", "way", "the way", "out-of-the-way"],
+    ["tide—", "ebbing", "", "tide—ebbing"],
+  ])("%s %s, given “%s”, is %s", async (head, tail, elsewhere, word) => {
+    expect(await joined(head, tail, elsewhere)).toBe(word);
+  });
+
+  test("is mended where it was a soft one, which pdfjs drops", async () => {
+    expect(await joined("navi\u00ad", "gation", "the navigation")).toBe("navigation");
+  });
+});
+
+test("any text in any columns comes out whole and in order", () =>
+  fc.assert(
+    fc.asyncProperty(
+      fc.array(fc.integer({ min: 1, max: 9 }), { minLength: 1, maxLength: 12 }),
+      fc.integer({ min: 28, max: 44 }),
+      fc.integer({ min: 8, max: 30 }),
+      fc.constantFrom(1, 2),
+      async (lengths, width, rows, across) => {
+        const paragraphs = lengths.map((sentences, i) => prose(i, sentences));
+        const lines = paragraphs.flatMap((text) => wrap(`   ${text}`, width));
+        const pages = chunk(chunk(lines, rows), across).map((columns) =>
+          columns.flatMap((each, n) => column(each, { x: 60 + 260 * n })),
+        );
+        expect((await blocksOf(...pages)).join(" ")).toBe(paragraphs.join(" "));
+      },
+    ),
+    { seed: 7, numRuns: 40 },
+  ));

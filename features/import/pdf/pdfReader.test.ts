@@ -1,0 +1,77 @@
+import { sourceOf } from "@/database/testing/memory";
+import { CancelledError, Pacer } from "@/features/pacer";
+import { readPdf } from "@/scripts/nodePdf";
+import { CANNOT_OPEN, NO_TEXT } from "../errors";
+import { MAX_PAGES } from "./extract/extractor";
+import { column, drawPdf } from "./testing/drawPdf";
+import { makePdf } from "./testing/makePdf";
+import { readBytes } from "./testing/readDrawing";
+
+const pages = [column(["The ferry left at six."])];
+const firstText = async (bytes) => (await readBytes(bytes)).chapters[0].blocks[0].text;
+const locked = (passwords) => drawPdf({ pages, alter: (pdf) => pdf.encrypt(passwords) });
+const withPadding = (bytes) =>
+  drawPdf({
+    pages,
+    alter: ({ context }) => context.register(context.stream(new Uint8Array(bytes))),
+  });
+
+test("a file with only an owner password opens", async () => {
+  expect(await firstText(await locked({ ownerPassword: "owner" }))).toBe("The ferry left at six.");
+});
+
+test("a file whose index is lost is still read", async () => {
+  const text = Buffer.from(await makePdf({ pages: [["It was late."]] })).toString("latin1");
+  const shifted = Buffer.from(text.replace(/startxref\s+\d+/, "startxref\n9"), "latin1");
+  expect(await firstText(shifted)).toBe("It was late.");
+});
+
+test.each([
+  ["a password", () => locked({ userPassword: "a", ownerPassword: "b" }), CANNOT_OPEN, /password/],
+  ["its end cut off", async () => (await drawPdf({ pages })).slice(0, 300), CANNOT_OPEN, /damaged/],
+  ["other content", async () => Buffer.from("<html></html>"), CANNOT_OPEN, /damaged/],
+  ["no text", () => drawPdf({ pages: [[]] }), NO_TEXT, /no text layer/],
+  ["unnamed glyphs", () => drawPdf({ pages: [column(["!#$%&( )*+,"])] }), NO_TEXT, /fonts/],
+  [
+    "too many pages",
+    () => makePdf({ pages: Array(MAX_PAGES + 1).fill([]) }),
+    CANNOT_OPEN,
+    /10,000 pages/,
+  ],
+  [
+    "too much text on a page",
+    () => drawPdf({ pages: [Array(600).fill({ text: "a".repeat(1000), x: 9, y: 9, size: 1 })] }),
+    CANNOT_OPEN,
+    /more text/,
+  ],
+])(
+  "a file with %s is refused with the cause",
+  async (_, make, message, reason) => {
+    await expect(readBytes(await make())).rejects.toMatchObject({
+      message,
+      reason: expect.stringMatching(reason),
+    });
+  },
+  60_000,
+);
+
+test("a large file is read in small ranges, and only where its text is", async () => {
+  const source = sourceOf(await withPadding(8e6));
+  const read = jest.spyOn(source, "read");
+  await readPdf(source, new Pacer(async () => {}));
+  const lengths = read.mock.calls.map(([, length]) => length);
+  expect(Math.max(...lengths)).toBeLessThanOrEqual(256 * 1024);
+  expect(lengths.reduce((sum, length) => sum + length)).toBeLessThan(1e6);
+});
+
+test("a failed read rejects with its own error", async () => {
+  const source = sourceOf(await withPadding(1e6));
+  const failure = new Error("The disk is gone");
+  jest.spyOn(source, "read").mockImplementationOnce(source.read).mockRejectedValue(failure);
+  await expect(readPdf(source, new Pacer(async () => {}))).rejects.toBe(failure);
+});
+
+test("cancelling stops it", async () => {
+  const pacer = new Pacer(async () => {}, AbortSignal.abort());
+  await expect(readPdf(sourceOf(await drawPdf({ pages })), pacer)).rejects.toThrow(CancelledError);
+});

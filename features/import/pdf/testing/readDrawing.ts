@@ -1,0 +1,34 @@
+import { sourceOf } from "@/database/testing/memory";
+import { Pacer } from "@/features/pacer";
+import { readPdf } from "@/scripts/nodePdf";
+import { drawPdf, type Drawing, type Text } from "./drawPdf";
+
+export const readBytes = (bytes: Uint8Array) => readPdf(sourceOf(bytes), new Pacer(async () => {}));
+
+export const readDrawing = async (drawing: Drawing) => readBytes(await drawPdf(drawing));
+
+/** Each block's text, with markers in ‹ › and any kind but a paragraph's in front. */
+export async function blocksOf(...pages: Text[][]) {
+  const { chapters } = await readDrawing({ pages });
+  return chapters
+    .flatMap((chapter) => chapter.blocks)
+    .map(({ kind, text, markers }) => {
+      const marked = markers.reduceRight(
+        (rest, [start, end]) =>
+          `${rest.slice(0, start)}‹${rest.slice(start, end)}›${rest.slice(end)}`,
+        text,
+      );
+      return kind === "paragraph" ? marked : `${kind}: ${marked}`;
+    });
+}
+
+/** Sentences to fill a page with. No two within a test are the same. */
+export function prose(seed: number, sentences = 3) {
+  const subjects = ["ferry", "heron", "keeper", "pilot", "tide", "mist", "barge"];
+  const deeds = ["came up the river", "lay off the point", "went by the mill", "kept to the bank"];
+  const times = ["before dawn", "at noon", "after the rain", "all that week", "in the dark"];
+  return Array.from({ length: sentences }, (_, i) => {
+    const n = seed * 11 + i;
+    return `The ${subjects[n % 7]} ${deeds[n % 4]} ${times[n % 5]}.`;
+  }).join(" ");
+}
