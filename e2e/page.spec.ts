@@ -1,4 +1,4 @@
-import AxeBuilder from "@axe-core/playwright";
+import { AxeBuilder } from "@axe-core/playwright";
 import { strToU8 } from "fflate";
 import { makeEpub } from "@/features/import/testing/makeEpub";
 import { novel, sentence, TITLE } from "./support/books";
@@ -166,6 +166,26 @@ test("a moving tint changes no element and keeps a selection", async ({ app }) =
   await app.expectCurrent(sentence(1, 4));
   expect(await selected()).toBe(before);
   expect(await app.page.evaluate(() => window.redraws)).toBe(0);
+});
+
+test.describe("on a touch screen", () => {
+  test.use({ hasTouch: true });
+
+  test("a tap on the menu keeps the selection, and one on the text only ends it", async ({
+    app,
+  }) => {
+    await app.import(novel());
+    await words(app, sentence(1, 3)).tap();
+    await app.expectCurrent(sentence(1, 3));
+    await app.select("day 2 of");
+    await app.button("Highlight pink").tap();
+    await expect.poll(() => marked(app, '[data-highlight="pink"]')).toBe("day 2 of");
+
+    await app.select("day 4 of");
+    await words(app, sentence(1, 9)).tap();
+    await expect(app.button("Copy")).toBeHidden();
+    await app.expectCurrent(sentence(1, 3));
+  });
 });
 
 test("ruby readings are drawn, but are no part of a sentence or a selection", async ({ app }) => {

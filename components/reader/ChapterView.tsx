@@ -19,7 +19,14 @@ export function ChapterView(props: ChapterViewProps): ReactElement {
   const { chapter, slices, highlights, selection, language, nextChapterTitle, ...shared } = props;
   const { colors, dark } = useTheme();
   const [shown, setShown] = useState(false);
+  const [webViewKey, setWebViewKey] = useState(0);
   useRenderOnReturn();
+
+  // An Android web view whose process was killed cannot be reloaded, only replaced.
+  const onRenderProcessGone = (): void => {
+    setShown(false);
+    setWebViewKey((key) => key + 1);
+  };
 
   const cssVariables = useMemo(() => cssVariablesFor(colors, dark), [colors, dark]);
   const source = useMemo(() => sheetSource(chapter, slices), [chapter, slices]);
@@ -35,6 +42,7 @@ export function ChapterView(props: ChapterViewProps): ReactElement {
     <View style={styles.fill}>
       {!shown && <PageSkeleton fontSize={props.fontSize} />}
       <BookPage
+        key={webViewKey}
         {...shared}
         {...source}
         labels={packLabels({ language, nextChapterTitle })}
@@ -42,7 +50,7 @@ export function ChapterView(props: ChapterViewProps): ReactElement {
         selected={selection !== null}
         cssVariables={cssVariables}
         onShown={() => setShown(true)}
-        dom={webViewOptions}
+        dom={{ ...webViewOptions, onRenderProcessGone }}
       />
     </View>
   );

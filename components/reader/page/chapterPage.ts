@@ -1,4 +1,5 @@
 import isEqual from "lodash-es/isEqual";
+import { overlaps } from "@/features/text/span";
 import { Column } from "./column";
 import { drawSheet } from "./drawnSheet";
 import { Feeder } from "./feeder";
@@ -8,10 +9,12 @@ import { Gestures } from "./gestures";
 import { paintHighlights } from "./highlights";
 import { Images } from "./images";
 import type { PageProps } from "./pageProps";
-import type { Sheet } from "./sheets";
+import { around, type Sheet } from "./sheets";
 
 /** How long an opening chapter waits for the images in sight, which would push its text about. */
 const IMAGE_WAIT_MS = 120;
+/** How many characters from the sentence a change of tint or dimming is animated. */
+const ANIMATED_REACH = 1000;
 
 /** One chapter on the page. It owns the text's DOM, which React never touches. */
 export class ChapterPage {
@@ -102,6 +105,10 @@ export class ChapterPage {
       element.removeAttribute("aria-current");
     }
     for (const element of current) element.setAttribute("aria-current", "true");
+    const near = around(this.props.sentence.charStart, ANIMATED_REACH);
+    for (const sheet of this.column.sheets) {
+      sheet.element.toggleAttribute("data-near", overlaps(sheet, near));
+    }
     this.tinted = current;
   }
 }

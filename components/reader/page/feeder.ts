@@ -1,7 +1,7 @@
 import { overlaps, type Span } from "@/features/text/span";
 import type { Column } from "./column";
 import type { PageProps } from "./pageProps";
-import type { Sheet } from "./sheets";
+import { around, type Sheet } from "./sheets";
 import type { Viewport } from "./viewport";
 
 /** How many characters are drawn on each side of the view, and how many may stay there. */
@@ -76,8 +76,4 @@ export class Feeder {
     this.restThenFeed();
     this.viewport.keepThrough(() => this.column.keepOnly(kept));
   }
-}
-
-function around(offset: number, reach: number): Span {
-  return { charStart: offset - reach, charEnd: offset + reach + 1 };
 }

@@ -24,6 +24,10 @@
   outline: none;
 }
 
+.book-page .scroller[data-shown] {
+  background: var(--color-page);
+}
+
 .book-page .measure {
   max-width: var(--size-column);
   margin: 0 auto;
@@ -49,7 +53,8 @@
 
 /* The sentence, the highlights and Focus Mode */
 
-.book-page .run {
+/* Only near the sentence, or turning Focus Mode on would start a thousand transitions. */
+.book-page [data-near] .run {
   transition:
     background-color var(--duration-short) ease-out,
     box-shadow var(--duration-short) ease-out,
@@ -104,7 +109,8 @@
   --under: var(--color-pink);
 }
 
-.book-page[data-dimmed] .run:not([aria-current]),
+.book-page[data-dimmed] .run:not([aria-current], .space),
+.book-page[data-dimmed] .space[data-highlight],
 .book-page[data-dimmed] ruby:not(:has([aria-current])) rt,
 .book-page[data-dimmed] :is(img, hr) {
   opacity: var(--dim);
@@ -209,7 +215,7 @@
 }
 
 @media (prefers-reduced-motion: reduce) {
-  .book-page .run,
+  .book-page [data-near] .run,
   .book-page [data-shown] .measure {
     transition: none;
   }

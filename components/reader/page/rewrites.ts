@@ -1,7 +1,7 @@
 import maxBy from "lodash-es/maxBy";
 import type { Rewrite } from "@/features/text/shownChapter";
 import { overlaps } from "@/features/text/span";
-import { createRunElement, type Run } from "./runs";
+import { type Run, wrapRun } from "./runs";
 
 const INLINE = "a, code, em, q, ruby, s, small, span, strong, sub, sup, u";
 
@@ -37,8 +37,7 @@ function sentenceRuns({ charStart, charEnd, text }: Rewrite["sentences"][number]
   const words = text.trimEnd();
   const run = (kind: Run["kind"], data: string, from: number): Run => {
     const node = document.createTextNode(data);
-    const holder = createRunElement();
-    holder.append(node);
+    const holder = wrapRun(node, kind);
     return { node, element: holder, sentenceStart: charStart, kind, charStart: from, charEnd };
   };
   return [run("rewritten", words, charStart), run("space", text.slice(words.length), charEnd)];

@@ -14,9 +14,12 @@ export interface Run extends Span {
   kind: "words" | "space" | "rewritten";
 }
 
-export function createRunElement(): HTMLElement {
+/** Puts a text node into the element of a run, which takes its place in the tree. */
+export function wrapRun(node: Text, kind: Run["kind"]): HTMLElement {
   const element = document.createElement("span");
-  element.className = "run";
+  element.className = `run ${kind}`;
+  node.replaceWith(element);
+  element.append(node);
   return element;
 }
 
@@ -41,7 +44,7 @@ export function cutIntoRuns(root: Element, origin: number, sentenceStarts: numbe
       const node = nodes[next];
       if (node.length > end - offset) nodes[next] = node.splitText(end - offset);
       else next++;
-      const element = /^\s*\n\s*$/.test(node.data) ? null : wrap(node);
+      const element = /^\s*\n\s*$/.test(node.data) ? null : wrapRun(node, kind);
       runs.push({
         node,
         element,
@@ -106,11 +109,4 @@ function bookTextNodes(root: Element): Text[] {
     if (!node.parentElement?.closest("rt, rp")) nodes.push(node);
   }
   return nodes;
-}
-
-function wrap(node: Text): HTMLElement {
-  const element = createRunElement();
-  node.replaceWith(element);
-  element.append(node);
-  return element;
 }

@@ -165,10 +165,14 @@ export class Viewport {
     return { offset, y: (this.column.topOf(offset) ?? band.top) - band.top };
   }
 
+  private hasMoved(): boolean {
+    return Math.abs(this.scroller.scrollTop - this.knownScrollTop) >= 1;
+  }
+
   private noticeScroll(): void {
     // A browser also scrolls when the content shrinks or the page is hidden.
     if (this.layout() !== this.knownLayout) return this.hold();
-    if (Math.abs(this.scroller.scrollTop - this.knownScrollTop) < 1) return;
+    if (!this.hasMoved()) return;
     this.knownScrollTop = this.scroller.scrollTop;
     this.stopGlide();
     this.place = this.measurePlace();
@@ -209,9 +213,8 @@ export class Viewport {
   }
 
   private readonly settleSoon = debounce((): void => {
-    if (this.touching || !this.column.holds(this.place.offset)) return this.settleSoon();
-    this.noticeScroll();
-    this.settleSoon.cancel();
+    const waiting = this.touching || this.hasMoved() || !this.column.holds(this.place.offset);
+    if (waiting) return this.settleSoon();
     this.scrolling = false;
     if (this.height) this.listener.onUserSettle();
     this.hold();
