@@ -41,11 +41,7 @@ const config: ExpoConfig = {
       "VIBRATE",
     ].map((name) => `android.permission.${name}`),
   },
-  web: {
-    name: "Ebook Audio Narration Reader",
-    output: "single",
-    favicon: icon("favicon"),
-  },
+  web: { name: "Ebook Audio Narration Reader", output: "single" },
   plugins: [
     [
       "expo-audio",

@@ -1,5 +1,6 @@
-// Draws the app's icons and splash marks: npx tsx scripts/makeIcons.ts
+// Draws the app's icons, favicon and splash marks: npx tsx scripts/makeIcons.ts
 
+import { readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 
 import { chromium } from "@playwright/test";
@@ -26,7 +27,13 @@ const PICTURES: Record<string, Picture> = {
   "adaptive": { size: 1024, ink: onAccent, scale: 0.44 },
   "splash": { size: 640, ink: accent, scale: 0.7 },
   "splash-dark": { size: 640, ink: darkPalette.accentText, scale: 0.7 },
-  "favicon": { size: 96, ink: onAccent, scale: 0.76, ground: { color: accent, radius: 22 } },
+};
+
+const FAVICON: Picture = {
+  size: 48,
+  ink: onAccent,
+  scale: 0.76,
+  ground: { color: accent, radius: 22 },
 };
 
 /** An open book, 100 wide: text on its left page, and on its right page the same as sound. */
@@ -58,11 +65,17 @@ function draw({ size, ink, scale, ground }: Picture): string {
 async function main(): Promise<void> {
   const browser = await chromium.launch(chromiumOptions());
   const page = await browser.newPage();
-  for (const [name, picture] of Object.entries(PICTURES)) {
+  async function png(picture: Picture): Promise<Buffer> {
     await page.setContent(draw(picture));
-    const path = join(__dirname, `../assets/icons/${name}.png`);
-    await page.locator("svg").screenshot({ path, omitBackground: true });
+    return page.locator("svg").screenshot({ omitBackground: true });
   }
+
+  for (const [name, picture] of Object.entries(PICTURES)) {
+    writeFileSync(join(__dirname, `../assets/icons/${name}.png`), await png(picture));
+  }
+  const html = join(__dirname, "../public/index.html");
+  const favicon = (await png(FAVICON)).toString("base64");
+  writeFileSync(html, readFileSync(html, "utf8").replace(/(?<=base64,)[^"]*/, favicon));
   await browser.close();
 }
 
