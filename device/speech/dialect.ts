@@ -11,6 +11,6 @@ export interface Dialect {
   languageFor(tag: string): string;
   /** Where the platform announces changes to its voices, so that they need not be asked for. */
   watchVoices?(onChange: () => void): void;
-  /** Where `speak` takes effect later than a `stop` that follows it: resolves once it has. */
-  speakTaken?(): Promise<void>;
+  /** Where some steps must not share a task, as in a browser: resolves in the next one. */
+  nextTask?(): Promise<void>;
 }

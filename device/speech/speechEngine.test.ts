@@ -2,7 +2,7 @@ import { VirtualClock } from "@/features/narration/testing/virtualClock";
 import { PLATFORMS, standInRig } from "./testing/rigs";
 import type { SpeechPlatform } from "./testing/usualVoices";
 
-jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"));
+jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"));
 
 async function ready(platform: SpeechPlatform) {
   const clock = new VirtualClock();
@@ -50,6 +50,15 @@ describe.each(PLATFORMS)("on %s", (platform) => {
     expect([events, synthesizer.received]).toEqual([["error"], []]);
     await expect(engine.prepare("Private.", voiceRef)).rejects.toThrow();
   });
+});
+
+test("a browser's end handler returns before the app hears of the end", async () => {
+  const { synthesizer, clock, say } = await ready("chromium");
+  const events = say("Word.");
+  await clock.advance(5000, () => synthesizer.heard.length === 1 && synthesizer.isCaughtUp);
+  expect(events).toEqual(["start"]);
+  await clock.advance(0);
+  expect(events).toEqual(["start", "end"]);
 });
 
 test("words are counted from the sentence's start, also when it is resumed", async () => {

@@ -11,7 +11,18 @@ export function createSpeechEngine(dialect: Dialect, clock: Clock): NarrationEng
   /** Calls reach expo-speech in the order in which they were made, though some have to wait. */
   let lastCall: Promise<unknown> = Promise.resolve();
   let lastSpeak: Promise<void> | undefined;
+  let lastEvent = Promise.resolve();
   let stops = 0;
+
+  /**
+   * A browser starts its next utterance only after the last one's end has been handled, so any
+   * work that the app did there would be heard as silence.
+   */
+  function outsideHandler(work: () => void): void {
+    if (!dialect.nextTask) return work();
+    lastEvent = lastEvent.then(dialect.nextTask);
+    void lastEvent.then(work);
+  }
 
   function speak(utterance: Utterance, report: (event: UtteranceEvent) => void): void {
     const { text, fromChar, voiceRef, speed } = utterance;
@@ -35,7 +46,8 @@ export function createSpeechEngine(dialect: Dialect, clock: Clock): NarrationEng
       // Our own stops are not reported, so something else has cut the sentence short.
       onStopped: () => report({ kind: "error" }),
     });
-    lastSpeak = dialect.speakTaken?.();
+    // In a browser `speak` first awaits the voice list, so a `stop` in this task would miss it.
+    lastSpeak = dialect.nextTask?.();
   }
 
   return {
@@ -50,10 +62,10 @@ export function createSpeechEngine(dialect: Dialect, clock: Clock): NarrationEng
       const stopsBefore = stops;
       // A stopped utterance gets `onStopped` on a phone, `onError` in Chromium, `onDone` in Safari.
       const isLive = (): boolean => stops === stopsBefore;
+      const report = (event: UtteranceEvent): void =>
+        outsideHandler(() => isLive() && listener(event));
       const listed = voices.refresh();
-      lastCall = lastCall
-        .then(() => listed)
-        .then(() => isLive() && speak(utterance, (event) => isLive() && listener(event)));
+      lastCall = lastCall.then(() => listed).then(() => isLive() && speak(utterance, report));
     },
 
     stop() {

@@ -4,7 +4,7 @@ import { chaptersOf, TestBook } from "@/features/narration/testing/testBook";
 import { PLATFORMS, standInRig } from "./testing/rigs";
 import { installedVoice, USUAL_VOICES } from "./testing/usualVoices";
 
-jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"));
+jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"));
 
 const device = (...rig: Parameters<typeof standInRig>) => new Listening(standInRig(...rig));
 const book = (language = "en") => new TestBook(chaptersOf([3]), "book", language);

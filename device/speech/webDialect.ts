@@ -25,8 +25,7 @@ export function webDialect(browser: Browser): Dialect {
     rateFor: browser.isSafari ? appleRateFor : (speed) => speed,
     languageFor: (tag) => tag,
     watchVoices: browser.onVoicesChanged,
-    // `speak` awaits the voice list first, while `stop` acts at once and so would miss it.
-    speakTaken: browser.giveWay,
+    nextTask: browser.giveWay,
   };
 }
 

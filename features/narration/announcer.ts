@@ -13,7 +13,7 @@ export const NO_BOOK: NarrationState = {
 
 /** Listeners may call straight back, so they hear nothing until a whole step has been taken. */
 export class Announcer {
-  readonly states = new Emitter<NarrationState>();
+  readonly changes = new Emitter();
   readonly notices = new Emitter<NarrationNotice>();
   state = NO_BOOK;
   private readonly held: NarrationNotice[] = [];
@@ -25,7 +25,7 @@ export class Announcer {
   announce(state: NarrationState): void {
     if (!isEqual(state, this.state)) {
       this.state = state;
-      this.states.emit(state);
+      this.changes.emit();
     }
     for (const notice of this.held.splice(0)) this.notices.emit(notice);
   }

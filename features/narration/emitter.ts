@@ -7,7 +7,14 @@ export class Emitter<Event = void> {
     return () => void this.listeners.delete(listener);
   }
 
+  /** A listener's error is reported as unhandled, and does not break off the emitter's own work. */
   emit(event: Event): void {
-    for (const listener of [...this.listeners]) listener(event);
+    for (const listener of [...this.listeners]) {
+      try {
+        listener(event);
+      } catch (error) {
+        void Promise.reject(error);
+      }
+    }
   }
 }

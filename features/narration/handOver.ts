@@ -3,14 +3,12 @@ import type { NarrationEngine, UtteranceEvent } from "./engine";
 import type { Segment } from "./segment";
 
 /** What became of a segment. Only the first in the engine's queue can sound or be heard. */
-export type Outcome = { segment: Segment } &
+export type Outcome =
   /** `left` is the share of its text that is still to be said. */
-  (
-    | { kind: "sounding"; left: number }
-    /** `tookMs` is null unless it was spoken whole, between a real start and a real end. */
-    | { kind: "heard"; tookMs: number | null }
-    | { kind: "failed" }
-  );
+  | { kind: "sounding"; segment: Segment; left: number }
+  /** `tookMs` is null unless it was spoken whole, between a real start and a real end. */
+  | { kind: "heard"; segment: Segment; tookMs: number | null }
+  | { kind: "failed"; segment: Segment };
 
 interface Handed {
   segment: Segment;
@@ -54,6 +52,17 @@ export class HandOver {
     if (this.handed.length === 0) return;
     this.handed = [];
     this.engine.stop();
+  }
+
+  /**
+   * Nothing has come of the first utterance for far too long. Had only its end been lost, one that
+   * waits behind it would have started, so then the engine has stalled, perhaps in mid-sentence.
+   */
+  giveUpOnFirst(): void {
+    const [first, second] = this.handed;
+    if (second?.progress.kind === "queued") return this.fail(first);
+    this.withdraw();
+    this.complete(first, null);
   }
 
   /** The next utterance starts from the beginning of its sentence. */

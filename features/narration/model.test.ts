@@ -1,11 +1,11 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { RIGS } from "@/device/speech/testing/rigs";
 import { contains } from "@/features/text/span";
 import { Listening } from "./testing/listening";
 import { Referee } from "./testing/referee";
 import { chaptersOf, ORNAMENT, sentence, TestBook } from "./testing/testBook";
 
-jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"));
+jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"));
 
 const RUNS = Number(process.env.NARRATION_RUNS ?? 1000);
 const SEED = Number(process.env.NARRATION_SEED ?? 20_270_106);

@@ -121,7 +121,7 @@ export function createNarration(services: NarrationServices): Narration {
     get state() {
       return announcer.state;
     },
-    subscribe: (listener) => announcer.states.subscribe(listener),
+    subscribe: (listener) => announcer.changes.subscribe(() => listener(announcer.state)),
     onNotice: (listener) => announcer.notices.subscribe(listener),
 
     async open(book, offset) {

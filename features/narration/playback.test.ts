@@ -2,7 +2,7 @@ import { RIGS } from "@/device/speech/testing/rigs";
 import { Listening } from "./testing/listening";
 import { chaptersOf, nameOf, ORNAMENT, sentence, TestBook } from "./testing/testBook";
 
-jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"));
+jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"));
 
 describe.each(RIGS)("on %s", (_, makeRig) => {
   async function opened(chapters = chaptersOf([40, 40])) {

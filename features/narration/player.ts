@@ -148,10 +148,16 @@ export class Player {
   }
 
   private onExpiry(expiry: Expiry): void {
-    if (expiry.kind === "notReady") this.fallBack({ kind: "notReady" });
-    if (expiry.kind === "over") {
-      this.stage.lookahead.pass(expiry.segment);
-      this.interrupt();
+    switch (expiry.kind) {
+      case "notReady":
+        this.fallBack({ kind: "notReady" });
+        break;
+      case "noEnd":
+        return this.handOver.giveUpOnFirst();
+      case "shown":
+        this.stage.lookahead.pass(expiry.segment);
+        this.interrupt();
+        break;
     }
     this.studio.onChange();
   }

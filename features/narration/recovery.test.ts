@@ -3,7 +3,7 @@ import { Listening } from "./testing/listening";
 import type { Fault } from "./testing/synthesizer";
 import { chaptersOf, nameOf, TestBook } from "./testing/testBook";
 
-jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"));
+jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"));
 
 describe.each(RIGS)("on %s", (platform, makeRig) => {
   /** Each named sentence meets its faults on its successive attempts. */
@@ -87,6 +87,19 @@ describe.each(RIGS)("on %s", (platform, makeRig) => {
       await app.playToEnd();
       expect(app.status).toBe("finished");
       expect(app.clock.now()).toBeLessThan(4 * estimateMs);
+    });
+
+    test("an engine that stalls in mid-sentence does not lose the rest of it", async () => {
+      const app = await opened(3, { A1: ["stall"] });
+      await app.playToEnd();
+      expect(app.heard).toEqual(["A0", "A1", "A2"]);
+    });
+
+    test("one that then stays dead leaves the place on that sentence", async () => {
+      const app = await opened(3, { A1: ["stall", "hang"] });
+      app.lockScreen();
+      await app.playToEnd();
+      expect([app.status, app.tinted]).toEqual(["paused", "A1"]);
     });
 
     test("a lost start repeats nothing", async () => {

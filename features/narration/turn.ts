@@ -5,7 +5,7 @@ import type { Segment } from "./segment";
 const GRACE_MS = 700;
 const NOT_READY_MS = 10_000;
 
-/** How long an engine may stay quiet about a sentence before its end counts as lost. */
+/** How long an engine may stay quiet about a sentence that it has begun. */
 const endDeadlineMs = (estimateMs: number): number => estimateMs * 3 + 5000;
 
 export type Readiness = "due" | "overdue" | "sounding" | "textOnly";
@@ -13,8 +13,9 @@ export type Readiness = "due" | "overdue" | "sounding" | "textOnly";
 export type Expiry =
   | { kind: "overdue" }
   | { kind: "notReady" }
-  /** Its end was lost, or it has been shown in silence for as long as it would have sounded. */
-  | { kind: "over"; segment: Segment };
+  | { kind: "noEnd" }
+  /** It has been shown in silence for as long as it would have sounded. */
+  | { kind: "shown"; segment: Segment };
 
 /** The sentence whose turn it is, and how it stands. No readiness can last for ever. */
 export class Turn {
@@ -44,12 +45,12 @@ export class Turn {
   /** `left` is the share of its text that is still to be said. */
   sound(segment: Segment, left: number): void {
     this.enter("sounding", segment);
-    this.expireIn(endDeadlineMs(this.estimateMs(segment) * left), { kind: "over", segment });
+    this.expireIn(endDeadlineMs(this.estimateMs(segment) * left), { kind: "noEnd" });
   }
 
   showSilently(segment?: Segment): void {
     this.enter("textOnly", segment);
-    if (segment) this.expireIn(this.estimateMs(segment), { kind: "over", segment });
+    if (segment) this.expireIn(this.estimateMs(segment), { kind: "shown", segment });
   }
 
   /** Starts the wait again. Text-only goes on until something sounds. */

@@ -1,6 +1,6 @@
 /**
  * Takes expo-speech's place through
- * `jest.mock("expo-speech", () => require("@/device/speech/testing/expoSpeech"))`.
+ * `jest.mock("expo-speech", () => jest.requireActual("@/device/speech/testing/expoSpeech"))`.
  */
 import type { SpeechOptions } from "expo-speech";
 import { SpeechStandIn } from "./speechStandIn";

@@ -22,6 +22,7 @@ export class Listening<R extends Rig = Rig> {
   readonly clock = new VirtualClock();
   readonly session = new TestSession(this.clock);
   readonly rig;
+  readonly engine: NarrationEngine;
   readonly narration;
   readonly notices: NarrationNotice[] = [];
   /** Each change of status, in order. */
@@ -40,7 +41,7 @@ export class Listening<R extends Rig = Rig> {
   ) {
     const { clock, session } = this;
     this.rig = makeRig(clock);
-    const engine = { ...this.rig.engine, prepare: this.prepare.bind(this) };
+    const engine = (this.engine = { ...this.rig.engine, prepare: this.prepare.bind(this) });
     this.narration = createNarration({ engine, session, clock, files, deviceRegion: "US" });
     this.narration.onNotice((notice) => this.notices.push(notice));
     this.narration.subscribe(({ status }) => {
@@ -96,11 +97,12 @@ export class Listening<R extends Rig = Rig> {
     if (!condition()) throw new Error(`Never came about: ${condition}`);
   }
 
-  untilSounding(name: string) {
+  async untilSounding(name: string) {
     const { synthesizer } = this;
-    return this.until(
+    await this.until(
       () => synthesizer.isCaughtUp && nameOf(synthesizer.sounding?.text ?? "") === name,
     );
+    await this.wait(0);
   }
 
   async playToEnd() {

@@ -35,7 +35,7 @@ export class Referee {
     this.state = app.narration.state;
     for (const chapter of app.book.chapters) this.learnLines(chapter.index, 0);
     app.narration.subscribe((state) => this.onState(state));
-    app.synthesizer.onKnownHeard = ({ text }) => this.onHeard(nameOf(text));
+    this.watchEngine();
   }
 
   /** A jump that leads nowhere leaves the voice where it was. */
@@ -74,6 +74,36 @@ export class Referee {
 
   private get wantsSound() {
     return this.state.status !== "paused" && this.state.status !== "finished";
+  }
+
+  /**
+   * A sentence counts as heard once narration could know it: by its end or a later sentence's
+   * event, with no stop in between. Before that, saying it again is the only safe thing to do.
+   */
+  private watchEngine() {
+    const { engine, synthesizer } = this.app;
+    const { play, stop } = engine;
+    let untold: { name: string; spokenBefore: number }[] = [];
+    engine.stop = () => ((untold = []), stop());
+    engine.play = (utterance, listener) => {
+      const handed = { name: nameOf(utterance.text), spokenBefore: synthesizer.spoken.length };
+      untold.push(handed);
+      play(utterance, (event) => {
+        const ended = untold.indexOf(handed) + (event.kind === "end" ? 1 : 0);
+        for (const { name, spokenBefore } of untold.splice(0, event.kind === "error" ? 0 : ended)) {
+          // The engine dropped this one without a word, so all that follows is out of order.
+          if (!this.wasHeard(name, spokenBefore)) break;
+          this.onHeard(name);
+        }
+        listener(event);
+      });
+    };
+  }
+
+  private wasHeard(name: string, spokenBefore: number) {
+    return this.app.synthesizer.spoken
+      .slice(spokenBefore)
+      .some(({ text, outcome }) => outcome === "heard" && nameOf(text) === name);
   }
 
   private findDiscord() {
@@ -119,9 +149,7 @@ export class Referee {
     // Until a change of text has loaded, it is the old version that is passed.
     const changedAt = this.changedAt.get(original.charStart) ?? -Infinity;
     if (this.now - changedAt <= LOADING_MS || (this.failures.get(name) ?? 0) >= 2) return true;
-    return this.app.synthesizer.spoken
-      .slice(this.spokenBeforeJump)
-      .some(({ text, outcome }) => outcome === "heard" && nameOf(text) === name);
+    return this.wasHeard(name, this.spokenBeforeJump);
   }
 
   private shownIn(span: Span) {

@@ -1,8 +1,8 @@
 import type { UtteranceEvent } from "../engine";
 import type { NativeTime } from "./virtualClock";
 
-/** "fail" is before any sound, and "hang" never starts and holds up the queue. */
-export type Fault = "fail" | "failMidway" | "hang" | "loseStart" | "loseEnd";
+/** "fail" is before any sound. "hang" never starts, "stall" never ends, and both block the queue. */
+export type Fault = "fail" | "failMidway" | "hang" | "stall" | "loseStart" | "loseEnd";
 
 export interface Job {
   text: string;
@@ -29,9 +29,7 @@ export class Synthesizer {
   startLagMs = 20;
   reportsWords = true;
   faultFor: (text: string) => Fault | undefined = () => undefined;
-  /** Called once JS can know that an utterance was heard, unless it has stopped the engine first. */
-  onKnownHeard: (spoken: Spoken) => void = () => {};
-  private heardUntold: Spoken[] = [];
+  onSoundEnd = () => {};
   private queue: Job[] = [];
   private eventsHeldUntil = 0;
   private eventsUnderWay = 0;
@@ -66,7 +64,6 @@ export class Synthesizer {
   /** Returns what was in the queue, the current utterance first. */
   stop(): Job[] {
     this.endSound("stopped");
-    this.heardUntold = [];
     return this.queue.splice(0);
   }
 
@@ -93,17 +90,12 @@ export class Synthesizer {
 
   private begin(job: Job) {
     const fault = this.faultFor(job.text);
+    const lastChar = job.text.length / (fault === "failMidway" || fault === "stall" ? 2 : 1);
     const msPerChar = this.msPerChar / job.speed;
-    const report = (event: UtteranceEvent) => {
-      const told = event.kind === "error" ? [] : [...this.heardUntold];
-      this.deliver(() => {
-        while (told.includes(this.heardUntold[0])) this.onKnownHeard(this.heardUntold.shift()!);
-        job.report(event);
-      });
-    };
+    const report = (event: UtteranceEvent) => this.deliver(() => job.report(event));
     const atChar = (index: number, step: () => void) =>
       this.time.later(Math.round(this.startLagMs + index * msPerChar), () => {
-        if (this.queue[0] === job) step();
+        if (this.queue[0] === job && index <= lastChar) step();
       });
     const finish = (outcome: "heard" | "failed") => {
       this.endSound(outcome);
@@ -127,14 +119,14 @@ export class Synthesizer {
     for (const { index } of this.reportsWords ? job.text.matchAll(/\S+/g) : []) {
       atChar(index, () => report({ kind: "word", charIndex: index }));
     }
-    if (fault === "failMidway") atChar(job.text.length / 2, () => finish("failed"));
-    else atChar(job.text.length, () => finish("heard"));
+    if (fault === "stall") atChar(lastChar, () => this.endSound("failed"));
+    else atChar(lastChar, () => finish(fault === "failMidway" ? "failed" : "heard"));
   }
 
   private endSound(outcome: Spoken["outcome"]) {
     const { sounding } = this;
     if (!sounding) return;
     Object.assign(sounding, { outcome, endedAt: this.time.now() });
-    if (outcome === "heard") this.heardUntold.push(sounding);
+    this.onSoundEnd();
   }
 }
