@@ -180,6 +180,19 @@ test("a deadline fires on the heartbeat when the engine's last event is lost", a
   expect([phone.narration.state.status, phone.audio.isPlaying]).toEqual(["finished", false]);
 });
 
+test("an engine that dies while locked pauses, and the reloaded app goes on there", async () => {
+  const phone = await listening();
+  phone.speech.isShutDown = true;
+  phone.voice.stop();
+  await phone.pass(5 * MINUTE);
+  await expectPausedAt(phone, 2);
+
+  const reloaded = await phone.launch();
+  reloaded.narration.play();
+  await reloaded.pass(1000);
+  expect(reloaded.voice.sounding.text).toBe(sentence(2));
+});
+
 test("a swipe-away ends the engine and the controls, and the reloaded app goes on", async () => {
   const phone = await listening();
   phone.speech.isShutDown = true;
