@@ -35,6 +35,8 @@ export interface ChapterText {
   sentenceStarts: number[];
   /** Ascending and apart: what is shown but not spoken, such as note markers. */
   silent: Span[];
+  /** Ascending: raised digits that follow a digit, as in 10⁶. Absent where there are none. */
+  powers?: Span[];
 }
 
 /**

@@ -83,6 +83,7 @@ export const chapterTextSchema: Schema<ChapterText> = v.object({
   // One native pass: a schema for each of a novel's sentences would stall a phone.
   sentenceStarts: v.custom<number[]>((list) => Array.isArray(list) && list.every(Number.isInteger)),
   silent: v.array(v.object(span)),
+  powers: v.optional(v.array(v.object(span))),
 });
 
 export const htmlSlicesSchema: Schema<HtmlSlice[]> = v.array(

@@ -11,6 +11,7 @@ export interface WrittenChapter {
 }
 
 const DEEPEST_HEADING = 3;
+const POWER = /^\d[-−–+]?\d+$/;
 
 /**
  * Lays blocks end to end from `charStart`, as the text, sentences and HTML that are stored. Adds the
@@ -27,6 +28,7 @@ export async function writeChapter(
   const lines: string[] = [];
   const sentenceStarts: number[] = [];
   const silent: Span[] = [];
+  const powers: Span[] = [];
   const lastChar =
     blocks.reduce((end, { text }) => (text ? end + text.length + 1 : end), charStart) - 1;
   let start = charStart;
@@ -49,13 +51,17 @@ export async function writeChapter(
     if (text) {
       if (isSilent) addSpan(silent, start, start + text.length + 1);
       else for (const [from, to] of markers) addSpan(silent, start + from, start + to);
+      for (const [from, to] of powersIn(block)) addSpan(powers, start + from, start + to);
       lines.push(text);
       start += text.length + 1;
     } else if (pacer.due) await pacer.rest();
   }
 
   const text = `${lines.join("\n")}\n`;
-  return { text: { charStart, text, sentenceStarts, silent }, slices: html.finish() };
+  return {
+    text: { charStart, text, sentenceStarts, silent, ...(powers.length > 0 && { powers }) },
+    slices: html.finish(),
+  };
 }
 
 /** The levels in use, so that a chapter headed h2 with sections in h4 gets h1 and h2. */
@@ -63,6 +69,19 @@ function headingLevels(blocks: Block[]): number[] {
   const levels = new Set<number>();
   for (const { headingLevel } of blocks) if (headingLevel) levels.add(headingLevel);
   return [...levels].sort();
+}
+
+/** Without its markup, a power would run into its base and be heard as another number. */
+function powersIn({ text, edges }: Block): Range[] {
+  const powers: Range[] = [];
+  let start = 0;
+  for (const { at, kind, inline } of edges) {
+    if (!inline.open.includes("<sup>")) continue;
+    if (kind === "close" && start > 0 && POWER.test(text.slice(start - 1, at)))
+      powers.push([start, at]);
+    start = kind === "open" ? at : 0;
+  }
+  return powers;
 }
 
 function mask(text: string, markers: Range[]): string {

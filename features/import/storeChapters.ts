@@ -53,6 +53,7 @@ function partOf(
         charStart: Math.max(span.charStart, charStart),
         charEnd: Math.min(span.charEnd, charEnd),
       })),
+    powers: whole.powers?.filter((span) => overlaps(span, { charStart, charEnd })),
   };
   return { text, slices: slices.slice(from, to) };
 }

@@ -23,7 +23,7 @@ export class OpenBook implements NarratedBook {
     readonly chapters: Chapter[],
     private simplifications: readonly Simplification[],
     private readonly repository: Repository,
-    giveWay: GiveWay,
+    private readonly giveWay: GiveWay,
   ) {
     this.id = book.id;
     this.language = book.language;
@@ -60,7 +60,7 @@ export class OpenBook implements NarratedBook {
   readonly loadImage = async (name: string): Promise<string | null> => (await this.images())(name);
 
   private readonly images = once(async () =>
-    openBookImages(await this.repository.openSource(this.book)),
+    openBookImages(await this.repository.openSource(this.book), this.giveWay),
   );
 
   private async readChapter(index: number): Promise<ShownChapter> {

@@ -3,7 +3,7 @@ import sortedLastIndexBy from "lodash-es/sortedLastIndexBy";
 import type { ChapterText, Simplification, SimplifyLevel } from "@/database/model";
 import { splitSentences } from "./sentences";
 import { contains, type Span } from "./span";
-import { spokenForm } from "./spoken";
+import { asSuperscript, spokenForm } from "./spoken";
 
 /**
  * A simplified passage, split into its own sentences. Each borrows a share of the offsets that the
@@ -78,25 +78,39 @@ export class ShownChapter {
   /** What the voice is given; empty for a sentence that is shown but not spoken. */
   spokenText(index: number): string {
     const span = this.spanOf(index);
-    return spokenForm(this.rewritten.get(span.charStart) ?? this.withoutSilent(span));
+    return spokenForm(this.rewritten.get(span.charStart) ?? this.forTheVoice(span));
   }
 
   private originalText(from: number, to: number): string {
     const { charStart, text } = this.original;
-    return text.substring(from - charStart, Math.max(from, to) - charStart);
+    return text.slice(from - charStart, to - charStart);
   }
 
-  private withoutSilent({ charStart, charEnd }: Span): string {
-    const { silent } = this.original;
-    let next = sortedLastIndexBy(silent, { charStart, charEnd: charStart }, (span) => span.charEnd);
-    let kept = "";
-    let from = charStart;
-    for (; next < silent.length && silent[next].charStart < charEnd; next++) {
-      kept += this.originalText(from, silent[next].charStart);
-      from = silent[next].charEnd;
-    }
-    return kept + this.originalText(from, charEnd);
+  private forTheVoice(span: Span): string {
+    const { silent, powers = [] } = this.original;
+    const words = this.originalText(span.charStart, span.charEnd);
+    const raised = replaceSpans(words, span.charStart, powers, asSuperscript);
+    return replaceSpans(raised, span.charStart, silent, () => "");
   }
+}
+
+/** Replaces what the ascending spans cover of `text`, which starts at the offset `base`. */
+function replaceSpans(
+  text: string,
+  base: number,
+  spans: Span[],
+  replace: (covered: string) => string,
+): string {
+  let next = sortedLastIndexBy(spans, { charStart: base, charEnd: base }, (span) => span.charEnd);
+  let result = "";
+  let from = 0;
+  for (; next < spans.length && spans[next].charStart < base + text.length; next++) {
+    const start = Math.max(from, spans[next].charStart - base);
+    const end = spans[next].charEnd - base;
+    result += text.slice(from, start) + replace(text.slice(start, end));
+    from = end;
+  }
+  return result + text.slice(from);
 }
 
 function toRewrite({ id, level, charStart, charEnd, simplifiedText }: Simplification): Rewrite {

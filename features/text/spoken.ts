@@ -21,3 +21,8 @@ export function spokenForm(shown: string): string {
     .trim();
   return SAYABLE.test(spoken) ? spoken : "";
 }
+
+/** A signed number in raised characters, which keeps its length. */
+export function asSuperscript(power: string): string {
+  return power.replace(/./g, (char) => "⁰¹²³⁴⁵⁶⁷⁸⁹⁺"["0123456789+".indexOf(char)] ?? "⁻");
+}

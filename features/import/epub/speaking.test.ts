@@ -89,3 +89,10 @@ describe("spoken", () => {
     expect(spoken).toEqual(["港", "船だ。", "一", "二"]);
   });
 });
+
+it("keeps a power apart from its base", async () => {
+  const { spoken } = await readBodies(
+    "<p>Of 10<sup>23</sup> cells,<sup>4</sup> 10<sup>−6</sup> died.</p>",
+  );
+  expect(spoken).toEqual(["Of 10²³ cells, 10⁻⁶ died."]);
+});
