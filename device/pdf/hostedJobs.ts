@@ -1,7 +1,7 @@
 import { create } from "zustand";
 import type { PdfJob } from "./remoteReader";
 
-export interface HostedJob {
+interface HostedJob {
   id: number;
   job: PdfJob;
 }

@@ -11,9 +11,15 @@ addEventListener("message", async ({ data: { size, port } }: MessageEvent<Worker
       };
       port.postMessage(request, [port2]);
     });
+  let taken: Promise<void> | undefined;
   const extraction = await extractPdf(
     { size, read: (offset, length) => ask({ kind: "read", offset, length }) },
-    (pages) => ask({ kind: "pages", pages }),
+    async (pages) => {
+      // The next batch is read while the app takes this one.
+      await taken;
+      taken = ask({ kind: "pages", pages });
+    },
   );
+  await taken;
   await ask({ kind: "finish", extraction });
 });

@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import chunk from "lodash-es/chunk";
 import { column, wrap } from "./testing/drawPdf";
 import { blocksOf, prose } from "./testing/readDrawing";
@@ -124,6 +124,12 @@ describe("a hyphen at a line's end", () => {
     ["tide—", "ebbing", "", "tide—ebbing"],
   ])("%s %s, given “%s”, is %s", async (head, tail, elsewhere, word) => {
     expect(await joined(head, tail, elsewhere)).toBe(word);
+  });
+
+  test("is a real one in a long text that breaks no words", async () => {
+    const lines = ["They spoke for an hour of the marsh-", "dwellers and then went home."];
+    const pages = [1, 2, 3, 4].map((n) => column(wrap(prose(n, 45))));
+    expect((await blocksOf(...pages, column(lines))).at(-1)).toContain("marsh-dwellers");
   });
 
   test("is mended where it was a soft one, which pdfjs drops", async () => {

@@ -2,50 +2,16 @@ import type { Line } from "../extraction";
 import { isUnspaced } from "../scripts";
 import { commonest, textLength } from "../statistics";
 import { accented, asExponent, withBracketsFacing } from "./characters";
+import { extendsMarker, isMarker } from "./markers";
+import { withOpposedRunsFlipped } from "./rightToLeft";
 import type { Row } from "./rows";
-import { RIGHT_TO_LEFT, type Run } from "./runs";
+import type { Run } from "./runs";
 
 /** In ems. */
 const WORD_GAP = 0.13;
 const CELL_GAP = 1.8;
 
-const MARKER = /^(?:[[(]?\d{1,3}[\])]?|[*∗†‡§¶‖]{1,3}|[,–-] ?)+$/;
-/** What a note marker follows, where an exponent follows a symbol, a unit or a number. */
-const BEFORE_MARKER =
-  /(?:(?:\p{L}{3}|\d{3}|[%\u2e80-\u9fff])[\p{Pe}\p{Pf}"']*|[.,;:!?…。、，][\p{Pe}\p{Pf}"']*|[”’»」』]) ?$/u;
 const FIGURE = /^[-−+$€£]?\d[\d.,]*%?$/;
-const FUNCTION_NAME = /\b(?:sin|cos|tan|log|sec)$/;
-
-function isMarker(raised: string, before: string): boolean {
-  if (before === "") return MARKER.test(raised) || /^[a-z]$/.test(raised);
-  const end = before.slice(-8);
-  if (/^[a-z]$|^[ivx]+$/.test(raised)) return /\p{L}{2}[.,;:!?][”’")]?$/u.test(end);
-  return MARKER.test(raised) && BEFORE_MARKER.test(end) && !FUNCTION_NAME.test(end);
-}
-
-/** Runs against the page's direction, such as English inside Arabic, are read from their far end. */
-function readingOrder(row: Row, mirrored: boolean): Row {
-  const opposes = ({ text }: Run): boolean =>
-    mirrored ? !RIGHT_TO_LEFT.test(text) && /[\p{L}\d]/u.test(text) : RIGHT_TO_LEFT.test(text);
-  if (!row.some(opposes)) return row;
-  const ordered = [...row];
-  for (let start = 0; start < row.length; start++) {
-    if (!opposes(row[start])) continue;
-    let last = start;
-    for (let i = start + 1; i < row.length; i++) {
-      if (opposes(row[i])) last = i;
-      else if (/\p{L}/u.test(row[i].text)) break;
-    }
-    for (let i = start; i <= last; i++) {
-      // Flipped in place, so that gaps are still measured from left to right.
-      const run = row[start + last - i];
-      const span = row[start].left + row[last].right;
-      ordered[i] = { ...run, left: span - run.right, right: span - run.left, spaced: false };
-    }
-    start = last;
-  }
-  return ordered;
-}
 
 /** `gap` is in ems from the furthest that the line has reached. */
 function needsSpace(before: Run, run: Run, gap: number, mirrored: boolean): boolean {
@@ -75,7 +41,7 @@ function withBullet(runs: Row): Row {
 }
 
 export function composeLine(row: Row, mirrored: boolean): Line {
-  const runs = withBullet(readingOrder(row, mirrored));
+  const runs = withBullet(withOpposedRunsFlipped(row, mirrored));
   const main = mainRun(row);
   const parts: string[] = [];
   const markers: Line["markers"] = [];
@@ -94,7 +60,7 @@ export function composeLine(row: Row, mirrored: boolean): Line {
     const rise = (base.baseline - run.baseline) / base.size;
     const raised = run.size < 0.9 * base.size && rise > 0.15 && rise < 0.7;
     const afterMarker = markers.at(-1)?.[1] === length;
-    const marks = raised && (afterMarker ? MARKER.test(run.text) : isMarker(run.text, tail));
+    const marks = raised && (afterMarker ? extendsMarker(run.text) : isMarker(run.text, tail));
     const letter = before && gap < -0.15 && accented(tail.at(-1)!, run.text[0]);
     if (letter) {
       length--;
@@ -108,13 +74,9 @@ export function composeLine(row: Row, mirrored: boolean): Line {
     if (letter) append(letter + run.text.slice(1));
     else append(raised && !marks ? asExponent(run.text) : run.text);
     if (marks) markers.push([start, length]);
-    if (
-      !raised &&
-      run.size >= 0.65 * main.size &&
-      /[\p{L}\p{N}]/u.test(run.text) &&
-      (run.size >= 0.9 * base.size || rise < -0.4)
-    )
-      base = run;
+    // A fraction's lower half sets a new level, and a subscript or a large sign does not.
+    const setsLevel = (run.size >= 0.9 * base.size || rise < -0.4) && run.size >= 0.65 * main.size;
+    if (setsLevel && /[\p{L}\p{N}]/u.test(run.text)) base = run;
     left = Math.min(left, run.left);
     right = Math.max(right, run.right);
   });

@@ -1,6 +1,7 @@
 import minBy from "lodash-es/minBy";
 import { commonest, textLength } from "../statistics";
 import { withFormulasJoined, withStraysReturned } from "./fragments";
+import { withSignsOnLetters } from "./rightToLeft";
 import type { Run } from "./runs";
 
 /** The runs of one line. */
@@ -55,18 +56,6 @@ function drawnRows(runs: Run[]): Row[] {
     }
   }
   return rows;
-}
-
-/** A vowel sign is drawn just before its right-to-left letter, and is read just after it. */
-function withSignsOnLetters(row: Row): Row {
-  let letter: Run | undefined;
-  return [...row].reverse().map((run) => {
-    if (!/^\p{M}+$/u.test(run.text)) letter = run;
-    else if (letter && Math.abs(letter.right - run.left) < run.size) {
-      return { ...run, left: letter.left + 0.01, right: letter.right };
-    }
-    return run;
-  });
 }
 
 /** A small step back is a fraction or an accent, where the order of drawing is the better one. */

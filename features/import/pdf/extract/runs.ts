@@ -99,7 +99,7 @@ function standColumnsUp(runs: Drawn[]): Drawn[] {
   return commonest(stacked, (run) => run.turn, textLength) === DOWNWARDS ? stacked : runs;
 }
 
-export interface OrientedText {
+interface OrientedText {
   runs: Run[];
   /** Those that go in another direction, each as the point where it starts. */
   across: Run[];

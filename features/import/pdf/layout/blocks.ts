@@ -1,7 +1,8 @@
 import type { Pacer } from "@/features/pacer";
 import type { PlainBlock } from "../../plainBook";
+import { BlockText } from "./blockText";
 import { headingRank } from "./headings";
-import { BlockText } from "./lineJoins";
+
 import type { Paragraph } from "./paragraphs";
 import { firstLine, type Passage } from "./passage";
 import type { Vocabulary } from "./vocabulary";

@@ -78,6 +78,58 @@ function isLonePageNumber({ line, depth }: Candidate, page: Page, bodySize: numb
   );
 }
 
+/** What recurs along one edge of the whole document. */
+interface Pattern {
+  /** How many pages have furniture at each depth and size. */
+  slots: Tally<string>;
+  /** The printed page number less the page's index. */
+  numbering: Tally<number>;
+}
+
+const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${line.size}`;
+
+function mustStay(line: Line, page: Page): boolean {
+  return (
+    startsWithMarker(line) || hasLeader(line) || (page.lines.length <= 2 && endsSentence(line))
+  );
+}
+
+async function markRecurring(
+  byPage: Candidate[][],
+  pages: Page[],
+  bodySize: number,
+  pacer: Pacer,
+): Promise<Pattern> {
+  const echoesNeeded = pages.length > 5 ? 2 : 1;
+  const pattern: Pattern = { slots: new Tally(), numbering: new Tally() };
+  for (const [index, own] of byPage.entries()) {
+    const nearby = byPage.slice(Math.max(0, index - NEARBY_PAGES), index + NEARBY_PAGES + 1);
+    for (const candidate of own) {
+      const echoing = nearby.filter(
+        (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
+      );
+      candidate.recurs = echoing.length >= echoesNeeded && !mustStay(candidate.line, pages[index]);
+      if (!candidate.recurs || !candidate.apart) continue;
+      pattern.slots.add(slotOf(candidate));
+      for (const offset of candidate.offsets) pattern.numbering.add(offset);
+    }
+    if (pacer.due) await pacer.rest();
+  }
+  return pattern;
+}
+
+/** How many lines go, counted from the edge: those up to the last known one with space after it. */
+function countFromEdge(own: Candidate[], known: Candidate[]): number {
+  let count = 0;
+  for (const [i, { line, depth, words, apart }] of own.entries()) {
+    const inKnownRow = known.some((other) => Math.abs(other.depth - depth) < line.size / 2);
+    const isSpeck = words.length < 3;
+    if (!inKnownRow && !isSpeck) break;
+    if (inKnownRow && (apart || PAGE_NUMBER.test(line.text))) count = i + 1;
+  }
+  return count;
+}
+
 async function dropAlong(
   edge: "top" | "bottom",
   pages: Page[],
@@ -89,54 +141,27 @@ async function dropAlong(
     byPage.push(candidates(page, byPage.length, edge));
     if (pacer.due) await pacer.rest();
   }
-
-  const echoesNeeded = pages.length > 5 ? 2 : 1;
-  const isText = ({ line }: Candidate, page: Page): boolean =>
-    startsWithMarker(line) || hasLeader(line) || (page.lines.length <= 2 && endsSentence(line));
-  const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${line.size}`;
-  const slots = new Tally<string>();
-  const numbering = new Tally<number>();
-  for (const [index, own] of byPage.entries()) {
-    const nearby = byPage.slice(Math.max(0, index - NEARBY_PAGES), index + NEARBY_PAGES + 1);
-    for (const candidate of own) {
-      const echoing = nearby.filter(
-        (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
-      );
-      candidate.recurs = echoing.length >= echoesNeeded && !isText(candidate, pages[index]);
-      if (!candidate.recurs || !candidate.apart) continue;
-      slots.add(slotOf(candidate));
-      for (const offset of candidate.offsets) numbering.add(offset);
-    }
-    if (pacer.due) await pacer.rest();
-  }
-
+  const { slots, numbering } = await markRecurring(byPage, pages, bodySize, pacer);
   // Where most pages have a running head, the head of a very short chapter is one too.
   const inUsualSlot = (candidate: Candidate): boolean =>
     slots.of(slotOf(candidate)) >= Math.max(3, 0.5 * pages.length);
+  // A first page's number may stand above a publisher's footer.
+  const isPageNumber = ({ line, offsets, apart }: Candidate): boolean =>
+    edge === "bottom" &&
+    apart &&
+    PAGE_NUMBER.test(line.text) &&
+    offsets.includes(numbering.leader!);
+
   for (const [index, own] of byPage.entries()) {
     const page = pages[index];
     const known = own.filter(
-      (each) =>
-        each.recurs ||
-        inUsualSlot(each) ||
-        (each === own[0] && isLonePageNumber(each, page, bodySize)),
+      (each, i) =>
+        each.recurs || inUsualSlot(each) || (i === 0 && isLonePageNumber(each, page, bodySize)),
     );
-    let count = 0;
-    for (const [i, each] of own.entries()) {
-      const isSpeck = each.words.length < 3 && !known.includes(each);
-      const inKnownRow = known.some(
-        ({ depth }) => Math.abs(depth - each.depth) < each.line.size / 2,
-      );
-      if (!inKnownRow && !isSpeck) break;
-      if (inKnownRow && (each.apart || PAGE_NUMBER.test(each.line.text))) count = i + 1;
-    }
-    // A first page's number may stand above a publisher's footer.
-    const isNumber = ({ line, offsets, apart }: Candidate): boolean =>
-      edge === "bottom" &&
-      apart &&
-      PAGE_NUMBER.test(line.text) &&
-      offsets.includes(numbering.leader!);
-    const furniture = own.filter((each, i) => i < count || isNumber(each)).map(({ line }) => line);
+    const count = countFromEdge(own, known);
+    const furniture = own
+      .filter((each, i) => i < count || isPageNumber(each))
+      .map(({ line }) => line);
     page.lines = page.lines.filter((line) => !furniture.includes(line));
     if (pacer.due) await pacer.rest();
   }

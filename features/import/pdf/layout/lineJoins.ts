@@ -1,8 +1,7 @@
-import type { PlainBlock } from "../../plainBook";
 import { isUnspaced } from "../scripts";
 import type { SetLine } from "./passage";
 import type { Vocabulary } from "./vocabulary";
-import { endsInBrokenWord, hasLeader, LEADER } from "./wording";
+import { endsInBrokenWord } from "./wording";
 
 /** What becomes of a line's end: a space, nothing, or nothing and its hyphen goes too. */
 type Join = "space" | "close" | "mend";
@@ -13,7 +12,7 @@ const COMPOUND_HEAD = /^(?:self|well|non|half|quasi|ill)$/i;
 const COMPOUND_TAIL = /^(?:based|known|called|like|specific|related|level|scale|term|free|driven)$/;
 /** Words that are also common beginnings or endings of longer ones. */
 const AFFIX =
-  /^(?:inter|multi|trans|super|for|fore|with|out|over|under|there|where|here|some|any|every|can|not|per|pro|con|able|less|ness|ward|ship|hood|age|ant|ate|man|men|land|side|ever|thing|one|body|self|selves|fully|ally|ties)$/i;
+  /^(?:inter|counter|multi|trans|super|for|fore|with|out|over|under|there|where|here|some|any|every|can|not|per|pro|con|able|less|ness|ward|ship|hood|age|ant|ate|man|men|land|side|ever|thing|one|body|self|selves|fully|ally|ties)$/i;
 const TENS = /^(?:twen|thir|for|fif|six|seven|eigh|nine)ty$/i;
 const ADDRESS = /(?:https?:|www\.)\S*$/;
 
@@ -31,7 +30,7 @@ function joinAtHyphen(before: string, after: string, words: Vocabulary): Join {
   const isUpper = (word: string): boolean => word === word.toUpperCase();
   const caseChanges =
     isUpper(head) && isUpper(before) ? !isUpper(tail) : isUpper(head) || !isLower(tail);
-  if (caseChanges || head.length === 1 || words.isUnhyphenated) return "close";
+  if (caseChanges || head.length === 1 || !words.habits.breaksWords) return "close";
 
   const headIsWord = words.count(head) + words.count(`${head}-`) > 0;
   const tailIsWord = words.count(tail) + words.count(`-${tail}`) > 0;
@@ -46,19 +45,16 @@ function joinAtHyphen(before: string, after: string, words: Vocabulary): Join {
   return headIsWord && tailIsWord && standsAlone(head) && standsAlone(tail) ? "close" : "mend";
 }
 
-/** pdfjs drops a hyphen that is coded as a soft one, which leaves two halves and no sign of it. */
 function lostItsHyphen(line: SetLine, after: string, words: Vocabulary): boolean {
-  if (!/^\p{Ll}{2}/u.test(after)) return false;
   const [head, tail] = [lastWord(line.text), firstWord(after)];
-  if (head.length < 2) return false;
-  const [isWhole, areWords] = [
-    words.count(head + tail) > 0,
-    [head, tail].filter((word) => words.count(word) > 0).length,
-  ];
-  return line.lacksHyphenWidth ? isWhole || areWords < 2 : isWhole && areWords === 0;
+  if (head.length < 2 || !/^\p{Ll}{2}/u.test(tail)) return false;
+  if (!words.habits.losesHyphens) return words.areHalves(head, tail);
+  const isWhole = words.count(head + tail) > 0;
+  const bothAreWords = words.count(head) > 0 && words.count(tail) > 0;
+  return line.lacksHyphenWidth ? isWhole || !bothAreWords : isWhole && !bothAreWords;
 }
 
-function joinOf(line: SetLine, after: string, words: Vocabulary): Join {
+export function joinOf(line: SetLine, after: string, words: Vocabulary): Join {
   const { text } = line;
   const [last, first] = [text.at(-1)!, after[0]];
   if (isUnspaced(last) || isUnspaced(first)) return "close";
@@ -68,41 +64,4 @@ function joinOf(line: SetLine, after: string, words: Vocabulary): Join {
   if (endsInBrokenWord(line)) return joinAtHyphen(text.slice(0, -1), after, words);
   if (/\S[-‐–—/]$/.test(text.slice(-2)) || /^—\S/.test(after)) return "close";
   return lostItsHyphen(line, after, words) ? "close" : "space";
-}
-
-/** Adds a line to its block, knowing the line before it. */
-export class BlockText {
-  private readonly parts: string[] = [];
-  private readonly markers: PlainBlock["markers"] = [];
-  private length = 0;
-  private last: SetLine | undefined;
-
-  constructor(private readonly words: Vocabulary) {}
-
-  add(line: SetLine): void {
-    const join = this.last && joinOf(this.last, line.text, this.words);
-    if (join === "space") this.append(" ");
-    if (join === "mend") {
-      this.parts.push(this.parts.pop()!.slice(0, -1));
-      this.length--;
-    }
-    if (hasLeader(line)) {
-      this.append(line.text.replace(LEADER, " … ").trimStart());
-    } else {
-      for (const [start, end] of line.markers) {
-        this.markers.push([this.length + start, this.length + end]);
-      }
-      this.append(line.text);
-    }
-    this.last = line;
-  }
-
-  finish(): Pick<PlainBlock, "text" | "markers"> {
-    return { text: this.parts.join(""), markers: this.markers };
-  }
-
-  private append(text: string): void {
-    this.parts.push(text);
-    this.length += text.length;
-  }
 }

@@ -14,7 +14,7 @@ export interface Text {
   ocrStretch?: number;
 }
 
-export interface Bookmark {
+interface Bookmark {
   title: string;
   page: number;
   y?: number;
