@@ -26,6 +26,14 @@ describe("Japanese", () => {
     expect(await blocksOf(column(lines, { font: "japanese" }))).toEqual([lines.join("")]);
   });
 
+  test("goes on from a line that stops a little short of the page's longest", async () => {
+    const page = [
+      ...column([lines[0] + lines[1], "いった。"], { font: "japanese" }),
+      ...column(["向こう岸の村では鐘が鳴った。".padEnd(35, "川")], { font: "japanese", y: 200 }),
+    ];
+    expect((await blocksOf(page))[0]).toBe(lines.join(""));
+  });
+
   test("reads down and from the right, without its ruby", async () => {
     const page = lines.map((text, i) => ({ text, x: 500 - 18 * i, y: 100, font: "vertical" }));
     const ruby = { text: "あさ", x: 508, y: 100, size: 5, font: "vertical" };

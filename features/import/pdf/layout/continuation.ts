@@ -1,3 +1,4 @@
+import { isUnspaced } from "../scripts";
 import { firstLine, isNote, isSameSize, isSmaller, lastLine, type Passage } from "./passage";
 import { isFull, isStub } from "./passages";
 import {
@@ -19,7 +20,8 @@ function continuesAfterGap(passage: Passage, next: Passage): boolean {
   if (startsLowerCase(start) && endsInBrokenWord(end)) return true;
   if (endsSentence(end) || !isFull(end, start) || start.gapped) return false;
   const looksAlike = passage.lines.length > 1 && start.font === end.font && !isStub(start);
-  return startsLowerCase(start) || (looksAlike && !next.indented);
+  const isLongUnspaced = isUnspaced(end.text.at(-1)!) && !end.gapped && end.text.length > 30;
+  return startsLowerCase(start) || ((looksAlike || isLongUnspaced) && !next.indented);
 }
 
 /** The end of a column or a page ends no paragraph, unless its lines show that it does. */
@@ -31,7 +33,12 @@ function continuesAfterBreak(passage: Passage, next: Passage): boolean {
     const nearInSize = Math.abs(passage.size - next.size) < 0.15 * passage.size;
     return nearInSize && (full || endsInBrokenWord(end) || (!ended && !isStub(end)));
   }
-  if (!full || !isSameSize(passage.size, next.size) || (start.gapped && end.gapped)) return false;
+  if (
+    !full ||
+    !isSameSize(passage.size, next.size) ||
+    (end.gapped && (start.gapped || /\d$/.test(end.text)))
+  )
+    return false;
   if (startsWithEnumerator(start)) return !ended && !/[;,]$|\b(?:and|or)$/.test(end.text);
   return !ended || !next.indented;
 }

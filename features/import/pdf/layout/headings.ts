@@ -42,7 +42,10 @@ function isPlainHeading(passage: Passage, next: Passage, text: Type): boolean {
   const [line, nextLine] = [firstLine(passage), firstLine(next)];
   const capitals = isCapitals(words);
   const isClause = /[,;:，、]$/.test(words) || (endsSentence(lastLine(passage)) && !capitals);
-  if (isClause || line.gapped || (words.length > MAX_PLAIN_LENGTH && !capitals)) return false;
+  const isLong =
+    words.length > MAX_PLAIN_LENGTH ||
+    (words.length > 40 && lastLine(passage).room < 2 * line.size);
+  if (isClause || line.gapped || (isLong && !capitals)) return false;
   if (passage.size < (capitals || SECTION_NUMBER.test(words) ? 0.8 : 0.94) * text.size)
     return false;
   const ownFont = passage.lines.every(({ font }) => font !== text.font && font !== nextLine.font);

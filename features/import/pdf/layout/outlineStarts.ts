@@ -6,7 +6,7 @@ import type { ChapterStart } from "./chapters";
 import { bare, isLabel } from "./wording";
 
 /** An entry that spans more, such as a part, is opened into the entries under it. */
-const LONG_ENTRY_PAGES = 24;
+const LONG_ENTRY_PAGES = 50;
 const PART =
   /^(?:(?:part|book|teil) (?:\d+|[ivx]+|one|two|three|four)\b|(?:front|main|back) ?matter|appendi[cx]es)/i;
 /** Scanners and file mergers write an entry for each page or file. */

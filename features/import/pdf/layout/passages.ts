@@ -19,7 +19,10 @@ import {
 export function isFull(line: SetLine, next: Line): boolean {
   if (isUnspaced(next.text[0]) || isUnspaced(line.text.at(-1)!)) {
     const latinWord = /^[!-~]*/.exec(next.text)![0];
-    return line.room < (2.2 + 0.6 * latinWord.length) * line.size;
+    // With no capitals to go by, an open sentence on a long line is taken to go on.
+    const isProse = line.measure > 24 * line.size && !line.gapped;
+    const slack = isProse && !endsSentence(line) ? 0.2 * line.measure : 0;
+    return line.room < Math.max(slack, (2.2 + 0.6 * latinWord.length) * line.size);
   }
   // Two short words are often tied together, as "Mr. Smith" and "§ 12" are.
   const word = /^(?:\S{1,3} )?\S+/.exec(next.text)![0];
