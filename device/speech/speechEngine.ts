@@ -8,43 +8,51 @@ import { SystemVoices } from "./systemVoices";
 /** expo-speech as a `NarrationEngine`. It can only speak aloud, so preparing leaves no file. */
 export function createSpeechEngine(dialect: Dialect, clock: Clock): NarrationEngine {
   const voices = new SystemVoices(dialect, clock);
+  /**
+   * Those of the utterances that are still wanted. A stopped one gets `onStopped` on a phone,
+   * `onError` in Chromium and `onDone` in Safari. Those behind it get nothing, so expo-speech keeps
+   * their callbacks for ever, and these must not hold on to a book.
+   */
+  const listeners = new Map<symbol, (event: UtteranceEvent) => void>();
   /** Calls reach expo-speech in the order in which they were made, though some have to wait. */
   let lastCall: Promise<unknown> = Promise.resolve();
   let lastSpeak: Promise<void> | undefined;
   let lastEvent = Promise.resolve();
-  let stops = 0;
 
-  /**
-   * A browser starts its next utterance only after the last one's end has been handled, so any
-   * work that the app did there would be heard as silence.
-   */
-  function outsideHandler(work: () => void): void {
-    if (!dialect.nextTask) return work();
+  function report(id: symbol, event: UtteranceEvent): void {
+    const deliver = (): void => {
+      listeners.get(id)?.(event);
+      if (event.kind === "end" || event.kind === "error") listeners.delete(id);
+    };
+    if (!dialect.nextTask) return deliver();
+    // A browser starts its next utterance only once the last one's end has been handled, so any
+    // work that the app did in that task would be heard as silence.
     lastEvent = lastEvent.then(dialect.nextTask);
-    void lastEvent.then(work);
+    void lastEvent.then(deliver);
   }
 
-  function speak(utterance: Utterance, report: (event: UtteranceEvent) => void): void {
-    const { text, fromChar, voiceRef, speed } = utterance;
+  function speak(id: symbol, { text, fromChar, voiceRef, speed }: Utterance): void {
+    if (!listeners.has(id)) return;
+    const fail = (): void => report(id, { kind: "error" });
     const tag = voices.tagOf(voiceRef);
     // For a voice that has gone, iOS never calls back, and Android and browsers silently take
     // their default, which may be remote.
-    if (tag === undefined) return report({ kind: "error" });
+    if (tag === undefined) return fail();
 
     Speech.speak(asPlainText(text.slice(fromChar)), {
       voice: voiceRef,
       language: dialect.languageFor(tag),
       // Always given, since Android would keep the last one.
       rate: dialect.rateFor(speed),
-      onStart: () => report({ kind: "start" }),
+      onStart: () => report(id, { kind: "start" }),
       onBoundary: ({ charIndex }: { charIndex: number }) => {
         const inText = fromChar + charIndex;
-        if (inText < text.length) report({ kind: "word", charIndex: inText });
+        if (inText < text.length) report(id, { kind: "word", charIndex: inText });
       },
-      onDone: () => report({ kind: "end" }),
-      onError: () => report({ kind: "error" }),
-      // Our own stops are not reported, so something else has cut the sentence short.
-      onStopped: () => report({ kind: "error" }),
+      onDone: () => report(id, { kind: "end" }),
+      onError: fail,
+      // Our own stops find no listener, so something else has cut the sentence short.
+      onStopped: fail,
     });
     // In a browser `speak` first awaits the voice list, so a `stop` in this task would miss it.
     lastSpeak = dialect.nextTask?.();
@@ -59,17 +67,13 @@ export function createSpeechEngine(dialect: Dialect, clock: Clock): NarrationEng
     },
 
     play(utterance, listener) {
-      const stopsBefore = stops;
-      // A stopped utterance gets `onStopped` on a phone, `onError` in Chromium, `onDone` in Safari.
-      const isLive = (): boolean => stops === stopsBefore;
-      const report = (event: UtteranceEvent): void =>
-        outsideHandler(() => isLive() && listener(event));
-      const listed = voices.refresh();
-      lastCall = lastCall.then(() => listed).then(() => isLive() && speak(utterance, report));
+      const id = Symbol();
+      listeners.set(id, listener);
+      lastCall = Promise.all([lastCall, voices.refresh()]).then(() => speak(id, utterance));
     },
 
     stop() {
-      stops++;
+      listeners.clear();
       lastCall = Promise.resolve(lastSpeak)
         .then(() => Speech.stop())
         .catch(noop);

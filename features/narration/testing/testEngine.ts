@@ -3,9 +3,9 @@ import type { NarrationEngine, Voice } from "../engine";
 import type { MakeRig } from "./listening";
 import { Synthesizer } from "./synthesizer";
 
-export function testVoice(ref: string, details: Partial<Voice> = {}): Voice {
+function testVoice(ref: string): Voice {
   const plain = { name: null, language: "en", region: "US", grade: "basic" } as const;
-  return { ref, timbre: ref, knownOnDevice: true, ...plain, ...details };
+  return { ref, timbre: ref, knownOnDevice: true, ...plain };
 }
 
 /** An engine with fixed durations, whose events come from timers. */
