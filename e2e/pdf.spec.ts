@@ -9,6 +9,8 @@ const japanesePdf = () =>
     pages: [JAPANESE.map((text, i) => ({ text, x: 500 - 18 * i, y: 100, font: "vertical" }))],
   });
 
+const readyWorker = async ({ page }) => page.workers()[0] ?? page.waitForEvent("worker");
+
 test("a sentence is spoken whole across a hyphen and a page", async ({ app }) => {
   const furniture = (n) => [
     { text: "A HISTORY OF THE RIVER", x: 72, y: 50 },
@@ -28,9 +30,7 @@ test("a sentence is spoken whole across a hyphen and a page", async ({ app }) =>
 });
 
 test("a first PDF that needs CMaps imports offline, and so does a second", async ({ app }) => {
-  await app.page.waitForFunction(() =>
-    performance.getEntriesByType("resource").some(({ name }) => name.includes("/worker-")),
-  );
+  await readyWorker(app);
   await app.context.setOffline(true);
   await app.import(await japanesePdf(), "川.pdf");
   await app.expectCurrent(JAPANESE.join(""));
@@ -61,10 +61,10 @@ test("markup in a PDF stays text, and its script does not run", async ({ app }) 
 test("cancelling ends the reader's worker", async ({ app }) => {
   const page = column(Array(50).fill("The survey party reached the river before dark."));
   const long = await drawPdf({ pages: Array(3000).fill(page) });
-  const started = app.page.waitForEvent("worker");
+  const ended = (await readyWorker(app)).waitForEvent("close");
   await app.pick(long, "long.pdf");
-  await started;
+  await expect(app.page.getByRole("progressbar", { name: "Parsing" })).toBeVisible();
   await app.press("Cancel");
   await expect(app.text("No books yet")).toBeVisible();
-  await expect.poll(() => app.page.workers().length).toBe(0);
+  await ended;
 });

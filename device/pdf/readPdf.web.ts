@@ -3,25 +3,32 @@ import type { WorkerRequest, WorkerStart } from "./workerMessages";
 
 declare const require: { unstable_resolveWorker(path: string): string };
 
-let script: Promise<string> | undefined;
+/** Long enough for the import that used the last worker to have finished. */
+const RESTART_MS = 3000;
+const NOT_LOADED = { refusal: "The PDF reader hasn't loaded yet. Go online and try again." };
 
-/** Kept as a blob, so that each file gets a new worker whether or not there is a network. */
-function loadScript(): Promise<string> {
-  script ??= fetch(require.unstable_resolveWorker("./worker"))
-    .then(async (response) => {
-      if (!response.ok) throw new Error(`The PDF reader's script gave ${response.status}`);
-      return URL.createObjectURL(await response.blob());
-    })
-    .catch((error) => {
-      script = undefined;
-      throw error;
-    });
-  return script;
+interface StartedWorker {
+  worker: Worker;
+  failed: Promise<unknown>;
 }
 
-function runWorker(address: string, job: PdfJob): Worker {
-  const worker = new Worker(address);
-  worker.onerror = () => job.finish(STOPPED);
+/** A blob's address, so that each file gets a new worker whether or not there is a network. */
+let script: string | undefined;
+/** Starting pdfjs is a large share of a PDF's import, so one worker waits ready. */
+let spare: Promise<StartedWorker> | undefined;
+
+async function startWorker(): Promise<StartedWorker> {
+  if (!script) {
+    const response = await fetch(require.unstable_resolveWorker("./worker"));
+    if (!response.ok) throw new Error(`The PDF reader's script gave ${response.status}`);
+    script = URL.createObjectURL(await response.blob());
+  }
+  const worker = new Worker(script);
+  return { worker, failed: new Promise((resolve) => (worker.onerror = resolve)) };
+}
+
+function runJob({ worker, failed }: StartedWorker, job: PdfJob): Worker {
+  void failed.then(() => job.finish(STOPPED));
   // A channel of our own, since pdfjs talks on the worker's.
   const { port1, port2 } = new MessageChannel();
   port1.onmessage = async ({ data, ports: [reply] }: MessageEvent<WorkerRequest>) => {
@@ -35,18 +42,22 @@ function runWorker(address: string, job: PdfJob): Worker {
 
 export const readPdf = createRemoteReader({
   start(job) {
-    const worker = loadScript()
-      .then((address) => runWorker(address, job))
-      .catch(() =>
-        job.finish({ refusal: "The PDF reader hasn't loaded yet. Go online and try again." }),
-      );
-    return () => void worker.then((running) => running?.terminate());
+    const running = (spare?.catch(startWorker) ?? startWorker()).then(
+      (started) => runJob(started, job),
+      () => job.finish(NOT_LOADED),
+    );
+    spare = undefined;
+    return () => {
+      void running.then((worker) => worker?.terminate());
+      setTimeout(preloadPdfReader, RESTART_MS);
+    };
   },
   mayBeAsleep: () => document.hidden,
 });
 
-/** Fetches the reader without running it, so that a first PDF also imports offline. */
+/** Fetches the reader and starts it off the main thread, so that a first PDF imports offline too. */
 export function preloadPdfReader(): void {
+  spare ??= startWorker();
   // A failure is tried again, and reported, when a PDF is picked.
-  loadScript().catch(() => {});
+  spare.catch(() => {});
 }
