@@ -41,6 +41,12 @@ describe("kept, though at the top of every page:", () => {
   });
 });
 
+test("a large title on several slides in a row is kept once", async () => {
+  const title = { text: "The Weir", x: 72, y: 60, size: 20 };
+  const slides = [1, 2, 3].map((n) => [title, ...column(wrap(prose(n)))]);
+  expect((await wordsOf(slides)).match(/The Weir/g)).toHaveLength(1);
+});
+
 describe("notes", () => {
   const body = [
     "The pilot took his boat out past the bar",

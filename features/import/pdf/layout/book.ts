@@ -18,8 +18,8 @@ import { Vocabulary } from "./vocabulary";
 
 /** A longer page, such as a whole web page on one sheet, is worked on in pieces. */
 const LINES_AT_ONCE = 250;
-/** Below this share of letters, the fonts do not say which characters they draw. */
-const MIN_LETTER_SHARE = 0.15;
+/** Even tables and formulas have more letters. With fewer, the fonts do not name their glyphs. */
+const MIN_LETTER_SHARE = 0.02;
 
 /** Gathers a file's pages as they come, and then lays them out as a book. */
 export class BookLayout {

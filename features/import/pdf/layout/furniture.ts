@@ -7,6 +7,7 @@ import {
   endsSentence,
   hasLeader,
   isRomanNumeral,
+  startsWithBullet,
   startsWithMarker,
 } from "./wording";
 
@@ -55,13 +56,15 @@ function candidates(page: Page, pageIndex: number, edge: "top" | "bottom"): Cand
     });
 }
 
+const isLarge = (line: Line, bodySize: number): boolean => line.size > 1.25 * bodySize;
+
 function echoes(a: Candidate, b: Candidate, bodySize: number): boolean {
   const { line } = a;
   // The slack is for scans, whose pages never lie quite alike.
   if (Math.abs(a.depth - b.depth) > 1.2 * line.size) return false;
   if (Math.abs(line.size - b.line.size) > 0.25 * line.size) return false;
   if (line.text === b.line.text) return true;
-  const mayBeHeading = line.size > 1.25 * bodySize || chapterLabel(line.text) === line.text;
+  const mayBeHeading = isLarge(line, bodySize) || chapterLabel(line.text) === line.text;
   if (mayBeHeading) return false;
   const sharesNumbering = a.offsets.some((offset) => b.offsets.includes(offset));
   // A number alone may be a chapter's or a formula's, unless it counts the pages.
@@ -73,7 +76,7 @@ function isLonePageNumber({ line, depth }: Candidate, page: Page, bodySize: numb
   return (
     PAGE_NUMBER.test(line.text) &&
     !/^[IVX]+$/.test(line.text) &&
-    line.size <= 1.25 * bodySize &&
+    !isLarge(line, bodySize) &&
     depth < 0.15 * page.height
   );
 }
@@ -90,7 +93,10 @@ const slotOf = ({ depth, line }: Candidate): string => `${Math.round(depth)} ${l
 
 function mustStay(line: Line, page: Page): boolean {
   return (
-    startsWithMarker(line) || hasLeader(line) || (page.lines.length <= 2 && endsSentence(line))
+    startsWithMarker(line) ||
+    startsWithBullet(line) ||
+    hasLeader(line) ||
+    (page.lines.length <= 2 && endsSentence(line))
   );
 }
 
@@ -108,8 +114,12 @@ async function markRecurring(
       const echoing = nearby.filter(
         (others) => others !== own && others.some((other) => echoes(candidate, other, bodySize)),
       );
-      candidate.recurs = echoing.length >= echoesNeeded && !mustStay(candidate.line, pages[index]);
-      if (!candidate.recurs || !candidate.apart) continue;
+      // A large title that is repeated, as on slides, is a heading where it first stands.
+      const isFirstTitle =
+        isLarge(candidate.line, bodySize) && nearby.indexOf(echoing[0]) > nearby.indexOf(own);
+      candidate.recurs =
+        echoing.length >= echoesNeeded && !isFirstTitle && !mustStay(candidate.line, pages[index]);
+      if (!candidate.recurs || !candidate.apart || isLarge(candidate.line, bodySize)) continue;
       pattern.slots.add(slotOf(candidate));
       for (const offset of candidate.offsets) pattern.numbering.add(offset);
     }
