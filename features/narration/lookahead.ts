@@ -1,5 +1,5 @@
 import sumBy from "lodash-es/sumBy";
-import { overlaps, type Span } from "@/features/text/span";
+import { contains, overlaps, type Span } from "@/features/text/span";
 import type { Script } from "./script";
 import { isSameSentence, type ScriptChapter, type Sentence } from "./scriptChapter";
 import { Segment } from "./segment";
@@ -73,6 +73,9 @@ export class Lookahead {
 
   /** Keeps the segments up to the changed span. The rest are found again in the new text. */
   revise(chapter: ScriptChapter, changed: Span): void {
+    if (contains(changed, this.start) && contains(chapter.bounds, this.start)) {
+      this.start = chapter.sentenceAt(this.start).place.charStart;
+    }
     let kept = 0;
     for (const segment of this.segments) {
       const { chapterIndex, charStart, charEnd } = segment.sentence.place;

@@ -218,6 +218,21 @@ describe.each(RIGS)("on %s", (_, makeRig) => {
       expect(app.synthesizer.spoken).toHaveLength(2);
     });
 
+    test("Play starts at the shown place after a restore and a new rewrite", async () => {
+      const app = await opened(chaptersOf([1]));
+      const span = app.book.spanOf(0, 0);
+      const rewrite = () => app.book.simplify(0, span, `${sentence("X0")} ${sentence("X1")}`);
+      const skip = () => app.narration.skipSentence(1);
+      for (const step of [rewrite, skip, () => app.book.restore(span), rewrite]) {
+        step();
+        app.narration.textChanged(span);
+        await app.wait(0);
+      }
+      expect(app.tinted).toBe("X0");
+      await app.playToEnd();
+      expect(app.heard).toEqual(["X0", "X1"]);
+    });
+
     test("the sentence that sounds gives way to its rewrite, and back", async () => {
       const app = await playing();
       const span = app.book.spanOf(0, 1);
