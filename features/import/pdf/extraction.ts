@@ -22,8 +22,8 @@ export interface Page {
   height: number;
   /** In reading order. */
   lines: Line[];
-  /** Text across the page's main direction, such as a chart's axis labels. */
-  sideways?: Line;
+  /** Shown after the page and not spoken, such as a chart's sideways axis labels. */
+  aside?: Line;
 }
 
 export interface OutlineEntry {

@@ -20,6 +20,18 @@ test("a file with only an owner password opens", async () => {
   expect(await firstText(await locked({ ownerPassword: "owner" }))).toBe("The ferry left at six.");
 });
 
+test("a damaged page is named in its place, and costs no other", async () => {
+  const bytes = await drawPdf({
+    pages: ["The ferry left.", "Nobody waved.", "We followed."].map((line) => column([line])),
+    alter: (pdf) => pdf.catalog.Pages().Kids().set(2, pdf.context.obj(7)),
+  });
+  const { blocks } = (await readBytes(bytes)).chapters[0];
+  expect(blocks.slice(-2)).toMatchObject([
+    { kind: "paragraph", text: expect.stringContaining("Nobody waved.") },
+    { kind: "note", text: "[Page 3 of the file is damaged.]" },
+  ]);
+});
+
 test("a file whose index is lost is still read", async () => {
   const text = Buffer.from(await makePdf({ pages: [["It was late."]] })).toString("latin1");
   const shifted = Buffer.from(text.replace(/startxref\s+\d+/, "startxref\n9"), "latin1");

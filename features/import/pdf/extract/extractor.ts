@@ -56,6 +56,13 @@ async function* eachPage(pdf: PDFDocumentProxy): AsyncGenerator<Page | null> {
   }
 }
 
+/** Says so where the page would have been, so that no text goes missing unseen. */
+function lostPage(number: number): Page {
+  const text = `[Page ${number} of the file is damaged.]`;
+  const nowhere = { left: 0, right: 0, baseline: 0, size: 0, font: "", gapped: false };
+  return { height: 0, lines: [], aside: { text, markers: [], ...nowhere } };
+}
+
 async function readPages(
   pdf: PDFDocumentProxy,
   takePages: (pages: Page[]) => Promise<void>,
@@ -64,10 +71,11 @@ async function readPages(
     throw new Refusal(`The PDF has more than ${MAX_PAGES.toLocaleString("en")} pages.`);
   }
   let batch: Page[] = [];
-  let [lines, characters, damaged] = [0, 0, false];
+  let [number, lines, characters, damaged] = [0, 0, 0, false];
   for await (const page of eachPage(pdf)) {
+    number++;
     damaged ||= !page;
-    batch.push(page ?? { height: 0, lines: [] });
+    batch.push(page ?? lostPage(number));
     for (const line of page?.lines ?? []) {
       lines++;
       characters += line.text.length;

@@ -29,5 +29,5 @@ export function composePage(content: TextContent, viewport: PageViewport): Page 
     .map((row) => composeLine(row, mirrored))
     .filter(({ text }) => !RULE.test(text));
   const lines = inReadingOrder(isOcrLayer(content) ? withSizesEvened(drawn) : drawn);
-  return { height, lines, sideways: sidewaysText(across, lines) };
+  return { height, lines, aside: sidewaysText(across, lines) };
 }

@@ -75,8 +75,8 @@ export class BookLayout {
         all.push(...passages);
         if (this.pacer.due) await this.pacer.rest();
       }
-      if (page.sideways) {
-        const [aside] = splitPassages([page.sideways], pageIndex, body);
+      if (page.aside) {
+        const [aside] = splitPassages([page.aside], pageIndex, body);
         all.push({ ...aside, kind: "caption" });
       }
     }
