@@ -35,8 +35,8 @@ export function SearchResults({ book, hits }: BookProps & { hits: SearchHit[] })
       </AppText>
       <FlatList
         data={hits}
-        initialNumToRender={8}
-        windowSize={5}
+        initialNumToRender={7}
+        windowSize={3}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
         contentContainerStyle={{ paddingBottom: bottom }}

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Text, type TextProps } from "react-native";
-import { type Ink, type TextVariant, typography, useTheme } from "@/theme";
+import { type Ink, type TextVariant, themedStyles, typography } from "@/theme";
 
 interface Props extends TextProps {
   variant?: TextVariant;
@@ -15,16 +15,19 @@ export function AppText({
   style,
   ...rest
 }: Props): ReactElement {
-  const { colors } = useTheme();
+  const styles = useStyles();
   return (
-    <Text
-      {...rest}
-      style={[
-        typography[variant],
-        { color: colors[ink] },
-        centered && { textAlign: "center" },
-        style,
-      ]}
-    />
+    <Text {...rest} style={[styles[variant], styles[ink], centered && styles.centered, style]} />
   );
 }
+
+const useStyles = themedStyles((colors) => ({
+  ...typography,
+  text: { color: colors.text },
+  secondary: { color: colors.secondary },
+  subtle: { color: colors.subtle },
+  accentText: { color: colors.accentText },
+  onAccent: { color: colors.onAccent },
+  danger: { color: colors.danger },
+  centered: { textAlign: "center" },
+}));
