@@ -6,23 +6,35 @@ import { NarratorPortrait } from "@/components/player/NarratorPortrait";
 import { NarratorRow } from "@/components/player/NarratorRow";
 import { SpeedRow } from "@/components/player/SpeedRow";
 import { Transport } from "@/components/player/Transport";
-import { AppText, IconButton } from "@/components/primitives";
+import { ActionButton, AppText, IconButton } from "@/components/primitives";
 import { layout } from "@/components/shared/Page";
 import { RowGroup } from "@/components/shared/Rows";
-import { Sheet } from "@/components/shared/Sheet";
-import { useOpenBookRecord } from "@/hooks/useOpenBook";
+import { footerButton, Sheet } from "@/components/shared/Sheet";
+import { useOpenBookRecord, useShowReader } from "@/hooks/useOpenBook";
 import { usePlayback } from "@/stores/playbackStore";
 import { skipChapter } from "@/stores/readingActions";
 import { size, space } from "@/theme";
+import type { ScreenProps } from "./routes";
 
-export function PlayerSheet(): ReactElement | null {
+export function PlayerSheet({ navigation }: ScreenProps<"Player">): ReactElement | null {
   const book = useOpenBookRecord();
   const narrator = usePlayback((playback) => playback.narrator?.name);
   const chapterIndex = usePlayback(({ playhead }) => playhead?.chapterIndex);
+  const showReader = useShowReader();
   if (!book) return null;
 
+  const isOverReader = navigation.getState().routes.some(({ name }) => name === "Reader");
+  const footer = !isOverReader && (
+    <ActionButton
+      variant="outlined"
+      label="Open book"
+      onPress={() => showReader(book)}
+      style={footerButton}
+    />
+  );
+
   return (
-    <Sheet title={book.title}>
+    <Sheet title={book.title} footer={footer}>
       <View style={styles.narrator}>
         <NarratorPortrait size={size.largePortrait} />
         <AppText variant="small" ink="secondary">

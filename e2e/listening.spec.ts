@@ -47,6 +47,10 @@ test("narration goes on in the Library, until another book is opened", async ({ 
   await expect(app.button("Open player")).toContainText(TITLE);
   await app.expectSounding(sentence(1, 4));
 
+  await app.press("Open player", "Open book");
+  await app.expectCurrent(sentence(1, 4));
+  await app.press("Back to Library");
+
   await app.open("Other");
   await app.expectSounding(null);
   await app.press("Back to Library");

@@ -34,8 +34,12 @@ function others(id: string): Book[] {
   return useLibrary.getState().books.filter((book) => book.id !== id);
 }
 
-export async function noteOpened(book: Book): Promise<void> {
+export function shelveFirst(book: Book): void {
   useLibrary.setState({ books: [book, ...others(book.id)] });
+}
+
+export async function noteOpened(book: Book): Promise<void> {
+  shelveFirst(book);
   await attempt("Couldn't save the library's order", () =>
     repository.updateBook(book.id, { lastOpenedAt: Date.now() }),
   );

@@ -21,8 +21,8 @@ interface ReaderState {
   page: PageContent | null;
   unreadable: boolean;
   revealCount: number;
-  /** Where the last jump left from. It is offered while the reader stays in the chapter reached. */
-  wayBack: { offset: number; reached: Chapter } | null;
+  /** Where the last jump left from. It is offered while the position stays within `reached`. */
+  wayBack: { offset: number; reached: Span } | null;
 }
 
 const CLOSED: ReaderState = {

@@ -1,12 +1,15 @@
 import type { HighlightColor, SimplifyLevel } from "@/database/model";
 import type { OpenBook } from "@/features/reading/openBook";
 import type { Passage } from "@/features/reading/passage";
-import { contains } from "@/features/text/span";
+import { around, contains } from "@/features/text/span";
 import { newMark, removeMark, saveMark, useMarks } from "./marksStore";
 import { offsetOf, usePlayback } from "./playbackStore";
 import { type PageContent, useReader } from "./readerStore";
 import { narration, repository } from "./services";
 import { attempt } from "./toast";
+
+/** Someone who has read this far on from a jump, about three screens, meant to stay. */
+const SETTLED_CHARS = 2_000;
 
 /** Brings the position into view, and has the page follow it again. */
 export function revealPosition(): void {
@@ -30,12 +33,11 @@ export function skipChapter(step: 1 | -1): void {
 
 /** Goes to a note, a search result or a contents entry, and keeps the way back. */
 export function jumpTo(offset: number): void {
-  const { openBook } = useReader.getState();
   const playback = usePlayback.getState();
-  if (!openBook || !playback.playhead) return;
+  if (!playback.playhead) return;
   if (!contains(playback.playhead, offset)) {
     useReader.setState({
-      wayBack: { offset: offsetOf(playback), reached: openBook.chapterAt(offset) },
+      wayBack: { offset: offsetOf(playback), reached: around(offset, SETTLED_CHARS) },
     });
   }
   narration.seek(offset);

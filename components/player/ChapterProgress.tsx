@@ -22,7 +22,7 @@ export function ChapterProgress(): ReactElement | null {
           {chapter.title}
         </AppText>
         <AppText variant="caption" ink="subtle">
-          Chapter {chapter.index + 1} of {chapters.length}
+          Section {chapter.index + 1} of {chapters.length}
         </AppText>
       </View>
       <ProgressBar label="Chapter progress" value={progressThrough(chapter, offsetOf(playback))} />

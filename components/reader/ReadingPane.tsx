@@ -5,6 +5,7 @@ import { StyleSheet, View } from "react-native";
 import { layout } from "@/components/shared/Page";
 import type { OpenBook } from "@/features/reading/openBook";
 import type { Passage } from "@/features/reading/passage";
+import { overlaps } from "@/features/text/span";
 import { useLoaded, valueOf } from "@/hooks/useLoaded";
 import { useMarks } from "@/stores/marksStore";
 import { usePlayback, wantsSound } from "@/stores/playbackStore";
@@ -87,7 +88,8 @@ export function ReadingPane({ book, page }: Props): ReactElement {
         ) : playing && !following ? (
           <ReturnPill icon="locate-outline" label="Back to narration" onPress={revealPosition} />
         ) : (
-          wayBack?.reached === page.chapter && (
+          wayBack &&
+          overlaps(wayBack.reached, page.sentence) && (
             <ReturnPill
               icon="arrow-undo-outline"
               label="Back to where you were"

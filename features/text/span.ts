@@ -15,6 +15,10 @@ export function contains(span: Span, offset: number): boolean {
   return span.charStart <= offset && offset < span.charEnd;
 }
 
+export function around(offset: number, reach: number): Span {
+  return { charStart: offset - reach, charEnd: offset + reach + 1 };
+}
+
 /** How far through `span` the offset lies, from 0 to 1. */
 export function progressThrough(span: Span, offset: number): number {
   const fraction = (offset - span.charStart) / (span.charEnd - span.charStart);

@@ -1,5 +1,5 @@
 import isEqual from "lodash-es/isEqual";
-import { overlaps } from "@/features/text/span";
+import { around, overlaps } from "@/features/text/span";
 import { Column } from "./column";
 import { drawSheet } from "./drawnSheet";
 import { Feeder } from "./feeder";
@@ -9,7 +9,7 @@ import { Gestures } from "./gestures";
 import { paintHighlights } from "./highlights";
 import { Images } from "./images";
 import type { PageProps } from "./pageProps";
-import { around, type Sheet } from "./sheets";
+import type { Sheet } from "./sheets";
 
 /** How long an opening chapter waits for the images in sight, which would push its text about. */
 const IMAGE_WAIT_MS = 120;

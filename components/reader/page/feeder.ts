@@ -1,7 +1,7 @@
-import { overlaps, type Span } from "@/features/text/span";
+import { around, overlaps, type Span } from "@/features/text/span";
 import type { Column } from "./column";
 import type { PageProps } from "./pageProps";
-import { around, type Sheet } from "./sheets";
+import type { Sheet } from "./sheets";
 import type { Viewport } from "./viewport";
 
 /** How many characters are drawn on each side of the view, and how many may stay there. */

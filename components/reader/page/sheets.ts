@@ -14,10 +14,6 @@ export function chapterSpanOf({ original }: ShownChapter): Span {
   return { charStart: original.charStart, charEnd: original.charStart + original.text.length };
 }
 
-export function around(offset: number, reach: number): Span {
-  return { charStart: offset - reach, charEnd: offset + reach + 1 };
-}
-
 /** The sheets that overlap `span`. Their edges are the same whatever span is asked for. */
 export function sheetsWithin(chapter: ShownChapter, slices: HtmlSlice[], span: Span): Sheet[] {
   const { rewrites, sentenceStarts } = chapter;
