@@ -18,7 +18,7 @@ const esmPackages = [
 const common = {
   moduleNameMapper: { "^@/(.*)$": "<rootDir>/$1" },
   transformIgnorePatterns: [`/node_modules/(?!(${esmPackages.join("|")}))`],
-  modulePathIgnorePatterns: ["<rootDir>/dist", "<rootDir>/bench/node_modules"],
+  modulePathIgnorePatterns: ["<rootDir>/dist", "<rootDir>/bench/baseline"],
 };
 
 /** `x.phone.test.ts` runs once as each phone; `x.ios.test.ts` and `x.android.test.ts` as one. */

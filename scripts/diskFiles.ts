@@ -1,13 +1,40 @@
 import { closeSync, openSync, readSync, statSync } from "node:fs";
 import path from "node:path";
+import { setImmediate } from "node:timers/promises";
 import type { ByteSource, PickedFile } from "@/database/fileStore";
+import type { Book, Chapter, ChapterText } from "@/database/model";
+import { createMemoryRepository } from "@/database/testing/memory";
+import { deviceLanguage } from "@/device/language";
+import { importBook, type ImportControls, type ImportServices } from "@/features/import/importBook";
 
-export function pickFromDisk(file: string): PickedFile {
+interface ImportedBook {
+  book: Book;
+  chapters: Chapter[];
+  readText: (index: number) => Promise<ChapterText>;
+}
+
+/** Runs the app's own import on a file, into a library in memory. */
+export async function importFromDisk(
+  file: string,
+  services: Pick<ImportServices, "readPdf"> & Partial<Pick<ImportServices, "giveWay">>,
+  controls?: ImportControls,
+): Promise<ImportedBook> {
+  const repository = createMemoryRepository(openFromDisk);
+  const { book } = await importBook(
+    pickFromDisk(file),
+    { repository, giveWay: setImmediate, deviceLanguage, ...services },
+    controls,
+  );
+  const chapters = await repository.readChapters(book.id);
+  return { book, chapters, readText: (index) => repository.readChapterText(book.id, index) };
+}
+
+function pickFromDisk(file: string): PickedFile {
   return { name: path.basename(file), size: statSync(file).size, uri: file };
 }
 
 /** Reads in ranges, as a phone does, so that a large file is never held whole. */
-export async function openFromDisk({ uri, size }: PickedFile): Promise<ByteSource> {
+async function openFromDisk({ uri, size }: PickedFile): Promise<ByteSource> {
   return {
     size,
     async read(offset, length) {

@@ -1,23 +1,14 @@
 /** Imports each file with the app's own code, and prints one line of JSON for it. */
-import { setImmediate } from "node:timers/promises";
-import { createMemoryRepository } from "@/database/testing/memory";
 import { ImportError } from "@/features/import/errors";
-import { importBook } from "@/features/import/importBook";
 import { ShownChapter } from "@/features/text/shownChapter";
-import { openFromDisk, pickFromDisk } from "./diskFiles";
+import { importFromDisk } from "./diskFiles";
 import { readPdf } from "./nodePdf";
 
 async function inspect(file: string): Promise<object> {
-  const repository = createMemoryRepository(openFromDisk);
-  const { book } = await importBook(pickFromDisk(file), {
-    repository,
-    readPdf,
-    giveWay: setImmediate,
-    deviceLanguage: Intl.DateTimeFormat().resolvedOptions().locale,
-  });
+  const { book, chapters: listed, readText } = await importFromDisk(file, { readPdf });
   const chapters = [];
-  for (const { index, title } of await repository.readChapters(book.id)) {
-    const chapter = new ShownChapter(await repository.readChapterText(book.id, index));
+  for (const { index, title } of listed) {
+    const chapter = new ShownChapter(await readText(index));
     const sentences = chapter.sentenceStarts.map((_, sentence) => ({
       text: chapter.shownText(sentence),
       spoken: chapter.spokenText(sentence),
