@@ -26,8 +26,8 @@ describe("the cast", () => {
   test("on Android has only local voices, under friendly names", async () => {
     const { narrators } = await device("android").narration.castFor("en");
     expect(narrators.map(({ name, voiceRef }) => [name, voiceRef])).toEqual([
-      ["Robin", "en-us-x-iob-local"],
-      ["Sage", "en-us-x-tpd-local"],
+      ["Sage", "en-us-x-iob-local"],
+      ["Kit", "en-us-x-tpd-local"],
       ["Rowan", "en-gb-x-gba-local"],
     ]);
   });

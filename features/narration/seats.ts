@@ -3,7 +3,7 @@ import type { Voice } from "./engine";
 import type { Narrator } from "./types";
 
 /** A seat gives its voice a portrait, and a name if it has none of its own. */
-const SEAT_NAMES = ["Robin", "Sage", "Rowan", "Jules", "Wren", "Kit"];
+const SEAT_NAMES = ["Sage", "Kit", "Rowan", "Jules", "Wren", "Robin"];
 export const SEAT_COUNT = SEAT_NAMES.length;
 
 /** The voice that sat in each seat last. */
