@@ -4,7 +4,6 @@ import { ActionButton, TextField } from "@/components/primitives";
 import { EmptyState } from "@/components/shared/EmptyState";
 import { layout, Page } from "@/components/shared/Page";
 import { withOpenBook } from "@/components/shared/withOpenBook";
-import { valueOf } from "@/hooks/useLoaded";
 import { useSearch } from "@/hooks/useSearch";
 import { space } from "@/theme";
 import type { ScreenProps } from "./routes";
@@ -14,7 +13,6 @@ export const SearchScreen = withOpenBook<ScreenProps<"Search">>(function Search(
   navigation,
 }) {
   const { results, onType, onSubmit } = useSearch(book.search);
-  const found = valueOf(results);
   return (
     <Page>
       <View style={[layout.column, layout.row, styles.bar]}>
@@ -32,8 +30,8 @@ export const SearchScreen = withOpenBook<ScreenProps<"Search">>(function Search(
         />
         <ActionButton variant="quiet" label="Cancel" onPress={navigation.goBack} />
       </View>
-      {found ? (
-        <SearchResults key={found.query} book={book} hits={found.hits} />
+      {results.kind === "found" ? (
+        <SearchResults key={results.query} book={book} hits={results.hits} />
       ) : results.kind === "failed" ? (
         <EmptyState
           icon="alert-circle-outline"

@@ -1,7 +1,7 @@
 import { novel, sentence, TITLE } from "./support/books";
 import { expect, test } from "./support/fixtures";
 
-const REPLY = "It is short now. <b>Little</b> happened.";
+const REPLY = "It is short now. Little <b>happened</b>.";
 test.use({ modelReply: REPLY });
 
 const steer = (app, changes) =>
@@ -69,7 +69,7 @@ test("too short, too long and overlapping selections get a hint", async ({ app }
     await expect(app.button("Simplify")).toBeDisabled();
   }
   await simplify(app, sentence(1, 2));
-  await app.select("happened.", sentence(1, 3));
+  await app.select("Little", sentence(1, 3));
   await expect(app.button("Ask")).toBeEnabled();
   await expect(app.button("Simplify")).toBeDisabled();
   await expect(app.page.getByRole("toolbar")).toContainText(/restore/i);

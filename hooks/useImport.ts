@@ -4,7 +4,7 @@ import { DiskFullError } from "@/database/repository";
 import { releasePickedFile } from "@/device/picker";
 import { CANNOT_OPEN, ImportError } from "@/features/import/errors";
 import { importBook, type ImportOutcome, type ImportStage } from "@/features/import/importBook";
-import { removeBook, shelveFirst } from "@/stores/libraryStore";
+import { removeBook } from "@/stores/libraryStore";
 import { importServices } from "@/stores/services";
 
 export type ImportProgress =
@@ -31,12 +31,9 @@ export function useImport(file: PickedFile): ImportProgress {
     })
       .then(
         (outcome) => {
-          if (outcome.kind === "imported") {
-            // Cancel can come while the book is being committed.
-            if (run.signal.aborted) void removeBook(outcome.book.id);
-            else shelveFirst(outcome.book);
-          }
-          setProgress(outcome);
+          // Cancel came while the book was being committed.
+          if (run.signal.aborted && outcome.kind === "imported") void removeBook(outcome.book.id);
+          else setProgress(outcome);
         },
         (error: unknown) => setProgress(failure(error)),
       )

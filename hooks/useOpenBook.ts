@@ -4,10 +4,10 @@ import type { Book } from "@/database/model";
 import { useLibrary } from "@/stores/libraryStore";
 import { openForReading, useReader } from "@/stores/readerStore";
 
-/** The library's record of the book that is being read. */
+/** The book that is being read, under its latest name. */
 export function useOpenBookRecord(): Book | undefined {
-  const id = useReader(({ openBook }) => openBook?.id);
-  return useLibrary(({ books }) => books.find((book) => book.id === id));
+  const opened = useReader(({ openBook }) => openBook?.book);
+  return useLibrary(({ books }) => books.find(({ id }) => id === opened?.id) ?? opened);
 }
 
 /** Shows a book in the Reader, with only the Library under it. */

@@ -34,12 +34,8 @@ function others(id: string): Book[] {
   return useLibrary.getState().books.filter((book) => book.id !== id);
 }
 
-export function shelveFirst(book: Book): void {
-  useLibrary.setState({ books: [book, ...others(book.id)] });
-}
-
 export async function noteOpened(book: Book): Promise<void> {
-  shelveFirst(book);
+  useLibrary.setState({ books: [book, ...others(book.id)] });
   await attempt("Couldn't save the library's order", () =>
     repository.updateBook(book.id, { lastOpenedAt: Date.now() }),
   );

@@ -40,24 +40,29 @@ let openings = 0;
 let pageLoads = 0;
 
 export async function openForReading(book: Book): Promise<void> {
-  if (useReader.getState().openBook?.id !== book.id || useReader.getState().unreadable) {
-    void closeBook();
-    const opening = openings;
-    try {
-      const [chapters, marks] = await Promise.all([
-        repository.readChapters(book.id),
-        repository.readMarks(book.id),
-      ]);
-      if (opening !== openings) return;
-      const openBook = new OpenBook(book, chapters, marks.simplifications, repository, giveWay);
-      useMarks.setState({ bookId: book.id, ...marks });
-      useReader.setState({ openBook });
-      await narration.open(openBook, useLibrary.getState().offsets[book.id] ?? 0);
-    } catch {
-      if (opening === openings) useReader.setState({ unreadable: true });
-    }
-  }
+  const { openBook, unreadable } = useReader.getState();
+  if (openBook?.id !== book.id || unreadable) await open(book);
+  // The text is drawn before the Library reorders itself behind it.
+  await giveWay();
   await noteOpened(book);
+}
+
+async function open(book: Book): Promise<void> {
+  void closeBook();
+  const opening = openings;
+  try {
+    const [chapters, marks] = await Promise.all([
+      repository.readChapters(book.id),
+      repository.readMarks(book.id),
+    ]);
+    if (opening !== openings) return;
+    const openBook = new OpenBook(book, chapters, marks.simplifications, repository, giveWay);
+    const offset = useLibrary.getState().offsets[book.id] ?? 0;
+    useMarks.setState({ bookId: book.id, ...marks });
+    await loadPage(openBook, openBook.chapterAt(offset).index, narration.open(openBook, offset));
+  } catch {
+    if (opening === openings) useReader.setState({ unreadable: true });
+  }
 }
 
 /** Takes effect at once, and resolves when nothing more will be written for the book. */
@@ -73,41 +78,46 @@ export async function deleteBook(id: string): Promise<boolean> {
   return removeBook(id);
 }
 
-async function loadPage(): Promise<void> {
-  const { openBook, page } = useReader.getState();
-  const index = usePlayback.getState().playhead?.chapterIndex;
-  if (!openBook || index === undefined) return;
+/** `positioned` is for a book that is being opened, whose position is not known before it resolves. */
+async function loadPage(
+  openBook: OpenBook,
+  index: number,
+  positioned?: Promise<void>,
+): Promise<void> {
+  const { page } = useReader.getState();
   const load = ++pageLoads;
   try {
     const [shown, slices] = await Promise.all([
       openBook.loadChapter(index),
       page?.chapter.index === index ? page.slices : repository.readChapterHtml(openBook.id, index),
+      positioned,
     ]);
     const sentence = usePlayback.getState().playhead;
     if (load !== pageLoads || sentence?.chapterIndex !== index) return;
     const chapter = openBook.chapters[index];
-    useReader.setState({ page: { chapter, shown, slices, sentence }, unreadable: false });
+    useReader.setState({ openBook, page: { chapter, shown, slices, sentence }, unreadable: false });
   } catch {
-    if (load === pageLoads) useReader.setState({ unreadable: true });
+    if (load === pageLoads) useReader.setState({ openBook, unreadable: true });
   }
 }
 
 usePlayback.subscribe(({ playhead }, before) => {
-  if (!playhead || playhead === before.playhead) return;
-  const { page, unreadable } = useReader.getState();
+  const { openBook, page, unreadable } = useReader.getState();
+  if (!openBook || !playhead || playhead === before.playhead) return;
   if (page?.chapter.index === playhead.chapterIndex && !unreadable) {
     useReader.setState({ page: { ...page, sentence: playhead } });
   } else if (playhead.chapterIndex !== before.playhead?.chapterIndex) {
-    void loadPage();
+    void loadPage(openBook, playhead.chapterIndex);
   }
 });
 
-useMarks.subscribe(({ bookId, simplifications }, before) => {
+useMarks.subscribe(({ simplifications }, before) => {
   const { openBook } = useReader.getState();
-  if (!openBook || bookId !== openBook.id || simplifications === before.simplifications) return;
+  const { playhead } = usePlayback.getState();
+  if (!openBook || !playhead || simplifications === before.simplifications) return;
   openBook.setSimplifications(simplifications);
   for (const simplification of simplifications) {
     if (!before.simplifications.includes(simplification)) narration.textChanged(simplification);
   }
-  void loadPage();
+  void loadPage(openBook, playhead.chapterIndex);
 });

@@ -47,7 +47,7 @@ export async function tour(app, look) {
   await expect(app.text(/\d matches/)).toBeVisible();
   await look("search");
   await app
-    .button(/^Voyage 2: /)
+    .button(/^Voyage 1: /)
     .first()
     .click();
   await look("after a jump");

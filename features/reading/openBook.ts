@@ -19,7 +19,8 @@ export class OpenBook implements NarratedBook {
   private readonly recent = new Map<number, Promise<ShownChapter>>();
 
   constructor(
-    private readonly book: Book,
+    /** As it was when it was opened. */
+    readonly book: Book,
     readonly chapters: Chapter[],
     private simplifications: readonly Simplification[],
     private readonly repository: Repository,
