@@ -86,6 +86,7 @@ export class BookSearch {
   private async findPassage(passage: Passage, pacer: Pacer): Promise<SearchHit[]> {
     let best: (Stretch & Fit & { chapter: SearchableChapter; index: number })[] = [];
     for (const { index } of this.chapters) {
+      if (pacer.due) await pacer.rest();
       const chapter = await this.searchable(index);
       const found = await passage.findIn(await chapter.readWords(), MAX_RESULTS, pacer);
       if (found.length === 0) continue;

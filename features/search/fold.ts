@@ -1,7 +1,7 @@
 import memoize from "lodash-es/memoize";
 import sortedLastIndex from "lodash-es/sortedLastIndex";
 
-// Folded text is lower case without diacritics, and has a space for each mark of punctuation.
+// Folded text is lower case without diacritics, and its words lie between ASCII separators.
 
 /** Letters that lower-casing alone folds, which spares most scripts a call for each character. */
 const PLAIN = [
@@ -20,8 +20,11 @@ const IGNORED =
   /[\u0300-\u036f\u1ab0-\u1aff\u1dc0-\u1dff\u0591-\u05bd\u05bf\u05c1\u05c2\u05c7\u0640\u064b-\u065f\u0670\p{Cf}\p{Variation_Selector}]/gu;
 const APOSTROPHES = /^[‘’‚‛′ʻʼ´]$/;
 const SEPARATORS = /[\p{P}\p{Z}\p{Cc}−]/gu;
-/** All but letters, digits, the apostrophe, and symbols such as the plus in "C++". */
-const ASCII_SEPARATORS = /[\0-\x1f!"#%&()*,\-./:;?@[\\\]_`{}\x7f]/g;
+/**
+ * All but letters, digits, the apostrophe, and symbols such as the plus in "C++". They are left in
+ * the text, since turning them into spaces would be a third of the work.
+ */
+export const ASCII_SEPARATOR = /[\0-\x20!"#%&()*,\-./:;?@[\\\]_`{}\x7f]/;
 /** An apostrophe that is not inside a word. It stands first, so that engines can skip to it. */
 const SINGLE_QUOTES = /'(?:(?!\w)|(?<!\w'))/g;
 
@@ -76,7 +79,6 @@ export class FoldedText {
         return folded;
       })
       .toLowerCase()
-      .replace(ASCII_SEPARATORS, " ")
       .replace(SINGLE_QUOTES, " ");
     this.pieces.push(piece);
     this.foldedLength += piece.length;

@@ -6,6 +6,8 @@ import type { Stretch, Words } from "./words";
 const MIN_OVERLAP_PERCENT = 80;
 const WORDS_PER_STEP = 1024;
 const LOW_BITS = 0xfff;
+/** How many of a passage's words are looked up before a chapter is worth a slide. */
+const PROBED_WORDS = 32;
 
 /** How well a window of the book, as many words long as the passage, fits the passage. */
 export interface Fit {
@@ -35,6 +37,8 @@ export const byBestFit = (a: Fit, b: Fit): number => b.shared - a.shared || b.pa
 /** Finds a pasted passage by its overlap with a window that slides over the book's words. */
 export class Passage {
   readonly length: number;
+  private readonly needed: number;
+  private readonly probes: number[];
   /** Numbers the passage's distinct words from 1, leaving 0 for every other word. */
   private readonly idByHash = new Map<number, number>();
   /** Set for the low bits of each of those hashes, which spares most words the map. */
@@ -45,6 +49,8 @@ export class Passage {
 
   constructor({ hashes }: Words) {
     this.length = hashes.length;
+    this.needed = Math.ceil((this.length * MIN_OVERLAP_PERCENT) / 100);
+    this.probes = hashes.slice(0, PROBED_WORDS);
     this.ids = hashes.map((hash) => {
       const id = this.idByHash.get(hash) ?? this.countById.push(0) - 1;
       this.idByHash.set(hash, id);
@@ -57,6 +63,7 @@ export class Passage {
 
   /** The best `limit` places, none overlapping another. */
   async findIn(words: Words, limit: number, pacer: Pacer): Promise<(Stretch & Fit)[]> {
+    if (this.lacksTooMany(words)) return [];
     const total = words.hashes.length;
     const slider: Slider = {
       ids: new Int32Array(total),
@@ -77,11 +84,17 @@ export class Passage {
     });
   }
 
+  /** Most chapters lack more of the passage than any window may, which `includes` finds natively. */
+  private lacksTooMany({ hashes }: Words): boolean {
+    let spare = this.length - this.needed;
+    if (spare >= this.probes.length) return false;
+    return this.probes.some((hash) => !hashes.includes(hash) && --spare < 0);
+  }
+
   /** Takes in the words from `from` to `to`, and gives each window on the way that fits. */
   private slide(slider: Slider, hashes: number[], from: number, to: number): Window[] {
-    const { length, idByHash, mayHave } = this;
+    const { length, needed, idByHash, mayHave } = this;
     const { ids, missing } = slider;
-    const needed = Math.ceil((length * MIN_OVERLAP_PERCENT) / 100);
     const found: Window[] = [];
     let { shared } = slider;
     for (let at = from; at < to; at++) {

@@ -1,5 +1,6 @@
 import escapeRegExp from "lodash-es/escapeRegExp";
 import type { Pacer } from "@/features/pacer";
+import { ASCII_SEPARATOR } from "./fold";
 import { standsAlone, type Stretch } from "./words";
 
 /**
@@ -17,7 +18,8 @@ export class Phrase {
     const isAlone = (word: string): boolean => standsAlone(word.charCodeAt(0));
     const source = words.map((word, index) => {
       if (index === 0) return escapeRegExp(word);
-      return (isAlone(word) || isAlone(words[index - 1]) ? " *" : " +") + escapeRegExp(word);
+      const howMany = isAlone(word) || isAlone(words[index - 1]) ? "*" : "+";
+      return ASCII_SEPARATOR.source + howMany + escapeRegExp(word);
     });
     const notInsideWord = `(?:(?<!${SPACED_LETTER})|(?!${SPACED_LETTER}))`;
     this.pattern = new RegExp(notInsideWord + source.join(""), "y");

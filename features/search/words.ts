@@ -1,4 +1,5 @@
 import type { Pacer } from "@/features/pacer";
+import { ASCII_SEPARATOR } from "./fold";
 
 /** A stretch of folded text, as `[start, end)`. */
 export interface Stretch {
@@ -14,7 +15,11 @@ export function standsAlone(code: number): boolean {
   return code >= 0x3005 && code <= 0x9fff;
 }
 
-const endsWord = (code: number): boolean => code === SPACE || standsAlone(code);
+const SEPARATES = Array.from({ length: 128 }, (_, code) =>
+  ASCII_SEPARATOR.test(String.fromCharCode(code)),
+);
+const separates = (code: number): boolean => code < 128 && SEPARATES[code];
+const endsWord = (code: number): boolean => separates(code) || standsAlone(code);
 
 /** The words of a folded text as numbers, which a window can slide over quickly. */
 export class Words {
@@ -38,7 +43,7 @@ export class Words {
 
   stretchOf(index: number): Stretch {
     let end = this.starts[index + 1] ?? this.text.length;
-    while (this.text.charCodeAt(end - 1) === SPACE) end--;
+    while (separates(this.text.charCodeAt(end - 1))) end--;
     return { start: this.starts[index], end };
   }
 
@@ -54,7 +59,7 @@ export class Words {
     for (let at = from; at <= to; at++) {
       const code = at < to ? text.charCodeAt(at) : SPACE;
       const isAlone = code > 127 && standsAlone(code);
-      if (code === SPACE || isAlone) {
+      if (code < 128 ? SEPARATES[code] : isAlone) {
         if (isInWord) hashes.push(hash >>> 2);
         isInWord = false;
         if (isAlone) {
