@@ -90,3 +90,25 @@ test.describe("with only a remote voice in the book's language", () => {
     expect(await app.heard()).toEqual([]);
   });
 });
+
+test("a place that a full disk refused is saved on going to the background", async ({ app }) => {
+  await app.import(novel());
+  await app.page.evaluate(() => {
+    const { setItem } = Storage.prototype;
+    window.makeRoom = () => (Storage.prototype.setItem = setItem);
+    Storage.prototype.setItem = () => {
+      throw new DOMException("Full", "QuotaExceededError");
+    };
+  });
+  await app.press("Next sentence", "Next sentence");
+  await expect(app.page.getByRole("alert")).toContainText("no room left");
+
+  await app.page.evaluate(() => {
+    window.makeRoom();
+    Object.defineProperty(document, "visibilityState", { value: "hidden" });
+    document.dispatchEvent(new Event("visibilitychange"));
+  });
+  await app.killAndRelaunch();
+  await app.open(TITLE);
+  await app.expectCurrent(sentence(1, 3));
+});

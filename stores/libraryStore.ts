@@ -2,7 +2,7 @@ import differenceBy from "lodash-es/differenceBy";
 import { create } from "zustand";
 import type { Book, Position } from "@/database/model";
 import { repository } from "./services";
-import { attempt } from "./toast";
+import { attempt, reportFailure } from "./toast";
 
 interface LibraryState {
   /** Most recently opened first. */
@@ -57,18 +57,27 @@ export function removeBook(id: string): Promise<boolean> {
   });
 }
 
-/** A disk that stays full would otherwise raise a toast at every sentence. */
-let lastSaveFailed = false;
+/** The position whose save failed, until a later one succeeds. */
+let unsaved: Position | null = null;
 
 export async function savePosition(position: Position): Promise<void> {
   useLibrary.setState(({ offsets }) => ({
     offsets: { ...offsets, [position.bookId]: position.charOffset },
   }));
-  const saving = repository.savePosition(position);
-  lastSaveFailed = lastSaveFailed
-    ? await saving.then(
-        () => false,
-        () => true,
-      )
-    : !(await attempt("Couldn't save your place", () => saving));
+  try {
+    await repository.savePosition(position);
+    unsaved = null;
+  } catch (error) {
+    // A disk that stays full would otherwise raise a toast at every sentence.
+    if (!unsaved) reportFailure("Couldn't save your place", error);
+    unsaved = position;
+  }
+}
+
+/**
+ * Each move is saved as it happens, so only a failed save is left to write. Writing the position
+ * regardless would let an idle browser tab undo the reading done in another.
+ */
+export function flushPosition(): void {
+  if (unsaved) void savePosition(unsaved);
 }

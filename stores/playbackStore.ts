@@ -15,21 +15,13 @@ export function offsetOf({ playhead, status }: NarrationState): number {
   return (status === "finished" ? playhead?.charEnd : playhead?.charStart) ?? 0;
 }
 
-export function saveCurrentPosition(): void {
-  const state = usePlayback.getState();
-  if (!state.bookId || !state.playhead) return;
-  void savePosition({
-    bookId: state.bookId,
-    chapterIndex: state.playhead.chapterIndex,
-    sentenceIndex: state.playhead.sentenceIndex,
-    charOffset: offsetOf(state),
-    updatedAt: Date.now(),
-  });
-}
-
 narration.subscribe((state) => usePlayback.setState(state));
 
 usePlayback.subscribe((state, before) => {
-  const justOpened = state.bookId !== before.bookId || !before.playhead;
-  if (!justOpened && offsetOf(state) !== offsetOf(before)) saveCurrentPosition();
+  const { bookId, playhead } = state;
+  const charOffset = offsetOf(state);
+  // Opening a book is no move, and must not take a finished one back to its last sentence.
+  if (!bookId || !playhead || bookId !== before.bookId || charOffset === offsetOf(before)) return;
+  const { chapterIndex, sentenceIndex } = playhead;
+  void savePosition({ bookId, chapterIndex, sentenceIndex, charOffset, updatedAt: Date.now() });
 });

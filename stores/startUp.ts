@@ -2,23 +2,28 @@ import once from "lodash-es/once";
 import { AppState } from "react-native";
 import { excludeBooksFromBackup } from "@/device/backup";
 import { preloadPdfReader } from "@/device/pdf/readPdf";
-import { addMissingBooks } from "./libraryStore";
+import { addMissingBooks, flushPosition } from "./libraryStore";
 import { startLockScreen } from "./lockScreen";
-import { saveCurrentPosition } from "./playbackStore";
+import { offsetOf, usePlayback } from "./playbackStore";
 import { revealPosition } from "./readingActions";
 import { narration, repository } from "./services";
 import { loadSettings } from "./settingsStore";
 import { attempt } from "./toast";
 
 function followAppState(): void {
-  let inFront = true;
+  /** The position when the app left the front, or null while it is there. */
+  let leftAt: number | null = null;
   AppState.addEventListener("change", (state) => {
-    if (state !== "active") saveCurrentPosition();
-    if (inFront === (state !== "background")) return;
-    inFront = !inFront;
-    narration.setForeground(inFront);
-    // The lock screen may have moved the position meanwhile.
-    if (inFront) revealPosition();
+    const offset = offsetOf(usePlayback.getState());
+    if (state === "background") {
+      leftAt ??= offset;
+      flushPosition();
+      narration.setForeground(false);
+    } else if (leftAt !== null) {
+      narration.setForeground(true);
+      if (offset !== leftAt) revealPosition();
+      leftAt = null;
+    }
   });
 }
 

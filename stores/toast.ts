@@ -11,13 +11,17 @@ export function toast(title: string, detail?: string): void {
   AccessibilityInfo.announceForAccessibility(detail ? `${title}. ${detail}` : title);
 }
 
+export function reportFailure(title: string, error: unknown): void {
+  toast(title, error instanceof DiskFullError ? error.message : "Try again.");
+}
+
 /** Runs a write, tells the reader if it fails, and says whether it worked. */
 export async function attempt(failure: string, write: () => Promise<unknown>): Promise<boolean> {
   try {
     await write();
     return true;
   } catch (error) {
-    toast(failure, error instanceof DiskFullError ? error.message : "Nothing was lost. Try again.");
+    reportFailure(failure, error);
     return false;
   }
 }

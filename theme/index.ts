@@ -1,5 +1,5 @@
 export { themedStyles, useTheme } from "./hooks";
 export { ThemeProvider } from "./ThemeProvider";
-export { artwork, type Ink, type Palette } from "./tokens/colors";
+export { artwork, type Ink } from "./tokens/colors";
 export { duration, floatingShadow, opacity, radius, size, space } from "./tokens/spacing";
-export { bookType, fontFamily, type TextVariant, typography } from "./tokens/typography";
+export { bookType, type TextVariant, typography } from "./tokens/typography";

@@ -7,7 +7,7 @@ import { installScriptedSpeech, LOCAL_VOICES, type SpeechScript } from "./script
 export { expect };
 
 /** Collects what no test may cause: a request to another origin, or an error in the console. */
-export function watchForFaults(context: BrowserContext, origin: string) {
+function watchForFaults(context: BrowserContext, origin: string) {
   const faults: string[] = [];
   context.on("request", (request) => {
     const url = new URL(request.url());
