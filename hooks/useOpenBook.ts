@@ -10,12 +10,12 @@ export function useOpenBookRecord(): Book | undefined {
   return useLibrary(({ books }) => books.find(({ id }) => id === opened?.id) ?? opened);
 }
 
-/** Shows a book in the Reader, with only the Library under it. */
+/** Shows a book in the Reader, with only the Library under it. It loads first, so is drawn once. */
 export function useShowReader(): (book: Book) => void {
   const navigation = useNavigation();
   return useCallback(
-    (book) => {
-      void openForReading(book);
+    async (book) => {
+      await openForReading(book);
       navigation.dispatch((state) =>
         CommonActions.reset({ ...state, index: 1, routes: [state.routes[0], { name: "Reader" }] }),
       );

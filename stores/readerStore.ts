@@ -43,8 +43,7 @@ export async function openForReading(book: Book): Promise<void> {
   const { openBook, unreadable } = useReader.getState();
   if (openBook?.id !== book.id || unreadable) await open(book);
   // The text is drawn before the Library reorders itself behind it.
-  await giveWay();
-  await noteOpened(book);
+  void giveWay().then(() => noteOpened(book));
 }
 
 async function open(book: Book): Promise<void> {
