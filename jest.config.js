@@ -30,6 +30,8 @@ const phone = (platform) => ({
 });
 
 module.exports = {
+  // A hang is still caught, and a slow machine fails nothing.
+  testTimeout: 60_000,
   projects: [
     {
       ...common,

@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { novel, sentence, TITLE } from "./support/books";
 import { expect, test } from "./support/fixtures";
 
