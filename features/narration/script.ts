@@ -1,8 +1,7 @@
 import clamp from "lodash-es/clamp";
-import sortedLastIndex from "lodash-es/sortedLastIndex";
 import type { Chapter } from "@/database/model";
 import type { GiveWay } from "@/features/pacer";
-import { overlaps, type Span } from "@/features/text/span";
+import { indexHolding, overlaps, type Span } from "@/features/text/span";
 import { ScriptChapter, type Sentence } from "./scriptChapter";
 import type { NarratedBook } from "./types";
 import { Walk } from "./walk";
@@ -28,7 +27,7 @@ export class Script {
 
   /** The chapter that holds the offset, or the nearest one. */
   chapterAt(offset: number): Chapter {
-    return this.book.chapters[Math.max(0, sortedLastIndex(this.chapterStarts, offset) - 1)];
+    return this.book.chapters[indexHolding(this.chapterStarts, offset)];
   }
 
   /** The sentence that holds the offset, or the nearest one, whether or not it is spoken. */

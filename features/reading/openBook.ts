@@ -1,5 +1,4 @@
 import once from "lodash-es/once";
-import sortedLastIndexBy from "lodash-es/sortedLastIndexBy";
 import type { Book, Chapter, Simplification } from "@/database/model";
 import type { Repository } from "@/database/repository";
 import { openBookImages } from "@/features/import/epub/images";
@@ -7,6 +6,7 @@ import type { NarratedBook } from "@/features/narration/types";
 import type { GiveWay } from "@/features/pacer";
 import { BookSearch } from "@/features/search/bookSearch";
 import { ShownChapter } from "@/features/text/shownChapter";
+import { indexHolding } from "@/features/text/span";
 
 /** Enough for the chapter on the page, and those before and after it that narration holds. */
 const CHAPTERS_KEPT = 4;
@@ -16,6 +16,7 @@ export class OpenBook implements NarratedBook {
   readonly id: string;
   readonly language: string;
   readonly search: BookSearch;
+  private readonly chapterStarts: number[];
   private readonly recent = new Map<number, Promise<ShownChapter>>();
 
   constructor(
@@ -28,6 +29,7 @@ export class OpenBook implements NarratedBook {
   ) {
     this.id = book.id;
     this.language = book.language;
+    this.chapterStarts = chapters.map(({ charStart }) => charStart);
     this.search = new BookSearch(
       chapters,
       (index) => repository.readChapterText(book.id, index),
@@ -36,12 +38,7 @@ export class OpenBook implements NarratedBook {
   }
 
   chapterAt(offset: number): Chapter {
-    const after = sortedLastIndexBy<Pick<Chapter, "charStart">>(
-      this.chapters,
-      { charStart: offset },
-      "charStart",
-    );
-    return this.chapters[Math.max(0, after - 1)];
+    return this.chapters[indexHolding(this.chapterStarts, offset)];
   }
 
   loadChapter(index: number): Promise<ShownChapter> {

@@ -8,6 +8,5 @@ export interface Passage extends Span {
 /** The original words of a span, widened to whole sentences, which is what Simplify replaces. */
 export function wholeSentencePassage(chapter: ShownChapter, span: Span): Passage {
   const { charStart, charEnd } = chapter.wholeSentences(span);
-  const { text, charStart: base } = chapter.original;
-  return { charStart, charEnd, text: text.slice(charStart - base, charEnd - base).trim() };
+  return { charStart, charEnd, text: chapter.originalText(charStart, charEnd).trim() };
 }

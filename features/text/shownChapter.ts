@@ -1,8 +1,7 @@
-import sortedLastIndex from "lodash-es/sortedLastIndex";
 import sortedLastIndexBy from "lodash-es/sortedLastIndexBy";
 import type { ChapterText, Simplification, SimplifyLevel } from "@/database/model";
 import { splitSentences } from "./sentences";
-import { contains, type Span } from "./span";
+import { contains, indexHolding, type Span } from "./span";
 import { asSuperscript, spokenForm } from "./spoken";
 
 /**
@@ -51,7 +50,7 @@ export class ShownChapter {
 
   /** The sentence that holds the offset, or the nearest one. */
   indexAt(offset: number): number {
-    return Math.max(0, sortedLastIndex(this.sentenceStarts, offset) - 1);
+    return indexHolding(this.sentenceStarts, offset);
   }
 
   spanOf(index: number): Span {
@@ -81,7 +80,7 @@ export class ShownChapter {
     return spokenForm(this.rewritten.get(span.charStart) ?? this.forTheVoice(span));
   }
 
-  private originalText(from: number, to: number): string {
+  originalText(from: number, to: number): string {
     const { charStart, text } = this.original;
     return text.slice(from - charStart, to - charStart);
   }

@@ -1,3 +1,5 @@
+import sortedLastIndex from "lodash-es/sortedLastIndex";
+
 /**
  * A half-open stretch of a book. Every offset in the app counts UTF-16 units from the start of the
  * book's original text, which is its chapters' plain texts laid end to end.
@@ -23,4 +25,9 @@ export function around(offset: number, reach: number): Span {
 export function progressThrough(span: Span, offset: number): number {
   const fraction = (offset - span.charStart) / (span.charEnd - span.charStart);
   return Math.min(1, Math.max(0, fraction));
+}
+
+/** Of stretches laid end to end from ascending `starts`, the one that holds the offset or is nearest. */
+export function indexHolding(starts: readonly number[], offset: number): number {
+  return Math.max(0, sortedLastIndex(starts, offset) - 1);
 }
